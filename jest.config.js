@@ -1,0 +1,41 @@
+const moduleNameMapper = { '^@/(.*)$': '<rootDir>/src/$1' };
+
+const untranspiledPackages = [
+  '(jest-)?react-native.*',
+  '@react-native.*',
+  '@react-navigation/.*',
+  'expo.*',
+  '@expo.*',
+  '@shopify/.*',
+  '@exodus/.*',
+  '@hookform/.*',
+  'd3-.*',
+  'internmap',
+  'react-error-boundary',
+];
+const transformIgnorePatterns = [`/node_modules/(?!(${untranspiledPackages.join('|')})/)`];
+
+const core = {
+  displayName: 'core',
+  testEnvironment: 'node',
+  roots: ['<rootDir>/src', '<rootDir>/scripts'],
+  testMatch: ['**/__tests__/**/*.spec.ts'],
+  transform: {
+    '\\.m?[jt]sx?$': ['babel-jest', { caller: { name: 'metro', platform: 'ios', isServer: true } }],
+  },
+  transformIgnorePatterns,
+  moduleNameMapper,
+};
+
+const screensOn = (platform) => ({
+  displayName: platform,
+  preset: `jest-expo/${platform}`,
+  roots: ['<rootDir>/src'],
+  testMatch: ['**/__tests__/**/*.spec.tsx'],
+  transform: { '\\.mjs$': 'babel-jest' },
+  transformIgnorePatterns,
+  moduleNameMapper,
+  setupFiles: ['<rootDir>/jest.setup.js'],
+});
+
+module.exports = { projects: [core, screensOn('ios'), screensOn('android')], testTimeout: 60_000 };

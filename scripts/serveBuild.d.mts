@@ -1,0 +1,1 @@
+export function serveBuild(port?: number): Promise<{ url: string; close: () => void }>;
