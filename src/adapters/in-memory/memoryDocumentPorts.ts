@@ -1,0 +1,5 @@
+import type { DocumentPorts } from '@/ports/documents';
+
+export const memoryDocumentPorts = (): DocumentPorts => ({
+  documents: { removeFolder: async () => undefined },
+});

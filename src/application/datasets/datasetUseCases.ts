@@ -1,0 +1,122 @@
+import { type Dataset, type DatasetChoices, datasetFolder } from '@/domain/datasets/dataset';
+import type { Samples, SampleTags } from '@/domain/datasets/samples';
+import { effectivePositions } from '@/domain/geo/effectivePositions';
+import type { ImportRecord } from '@/domain/import/importRecord';
+import { type CleanedElement, cleanElement } from '@/domain/readings/cleaning';
+import { Refusal } from '@/domain/refusal';
+import { createTaskQueue } from '@/domain/taskQueue';
+import type { Ports } from '@/ports/ports';
+import type { DatasetParts } from '@/ports/repositories';
+import { checkpointFor, type Pacing } from '../pacing';
+import { touchProject } from '../projects/touchProject';
+
+export interface DatasetChange {
+  fields?: Partial<Dataset>;
+  parts?: Partial<DatasetParts>;
+}
+
+export interface DatasetUseCases {
+  /** Newest first. */
+  list(projectId: string): Promise<Dataset[]>;
+  get(datasetId: string): Promise<Dataset>;
+  samples(dataset: Dataset): Promise<Samples>;
+  importRecord(datasetId: string): Promise<ImportRecord>;
+  cleaned(dataset: Dataset, element: string): Promise<CleanedElement>;
+  /** Visits elements one at a time, so that a large dataset is never in memory whole. */
+  mapElements<Result>(
+    dataset: Dataset,
+    elements: readonly string[],
+    visit: (readings: CleanedElement) => Result,
+    pacing?: Pacing,
+  ): Promise<Result[]>;
+  /** Changes are applied in turn, each to the dataset as the one before left it. */
+  change(
+    datasetId: string,
+    plan: (current: Dataset) => DatasetChange | Promise<DatasetChange>,
+  ): Promise<Dataset>;
+  choose(datasetId: string, choices: Partial<DatasetChoices>): Promise<Dataset>;
+  /** In ppm. Null takes the fallback away. */
+  setFallbackLod(datasetId: string, element: string, lod: number | null): Promise<Dataset>;
+  retag(datasetId: string, edit: (tags: SampleTags) => SampleTags): Promise<Dataset>;
+  remove(datasetId: string): Promise<void>;
+}
+
+export function datasetUseCases(
+  ports: Pick<Ports, 'projects' | 'datasets' | 'documents' | 'system'>,
+): DatasetUseCases {
+  const { datasets, documents, system } = ports;
+  const inTurn = createTaskQueue();
+
+  const get: DatasetUseCases['get'] = async (datasetId) => {
+    const dataset = await datasets.get(datasetId);
+    if (!dataset) throw new Refusal('storage', 'gone');
+    return dataset;
+  };
+
+  const cleaned: DatasetUseCases['cleaned'] = async ({ id, lodRule, fallbackLods }, element) =>
+    cleanElement(await datasets.readings(id, element), lodRule, fallbackLods[element]);
+
+  const change: DatasetUseCases['change'] = (datasetId, plan) =>
+    inTurn(async () => {
+      const current = await get(datasetId);
+      const { fields, parts } = await plan(current);
+      const samplesRevision = current.samplesRevision + (parts ? 1 : 0);
+      const changed = { ...current, ...fields, samplesRevision };
+      await touchProject(ports, current.projectId);
+      await datasets.save(changed, parts);
+      return changed;
+    });
+
+  return {
+    get,
+    cleaned,
+    change,
+    list: async (projectId) => (await datasets.list(projectId)).reverse(),
+    importRecord: (datasetId) => datasets.part(datasetId, 'importRecord'),
+
+    async samples({ id, positionJoin }) {
+      const own = await datasets.part(id, 'positions');
+      const joined = await datasets.part(id, 'joinedPositions');
+      return {
+        ...(await datasets.part(id, 'names')),
+        ...(await datasets.part(id, 'tags')),
+        positions:
+          joined && positionJoin
+            ? effectivePositions(own, joined, positionJoin.replacesExisting)
+            : own,
+      };
+    },
+
+    async mapElements(dataset, elements, visit, pacing) {
+      const checkpoint = checkpointFor(system, pacing);
+      const results = [];
+      for (const element of elements) {
+        results.push(visit(await cleaned(dataset, element)));
+        await checkpoint(results.length / elements.length);
+      }
+      return results;
+    },
+
+    choose: (datasetId, choices) => change(datasetId, () => ({ fields: choices })),
+
+    setFallbackLod: (datasetId, element, lod) =>
+      change(datasetId, (current) => {
+        const fallbackLods = { ...current.fallbackLods };
+        if (lod === null) delete fallbackLods[element];
+        else fallbackLods[element] = lod;
+        return { fields: { fallbackLods } };
+      }),
+
+    retag: (datasetId, edit) =>
+      change(datasetId, async () => ({
+        parts: { tags: edit(await datasets.part(datasetId, 'tags')) },
+      })),
+
+    remove: (datasetId) =>
+      inTurn(async () => {
+        await touchProject(ports, (await get(datasetId)).projectId);
+        await datasets.delete(datasetId);
+        await documents.removeFolder(datasetFolder(datasetId));
+      }),
+  };
+}

@@ -1,0 +1,5 @@
+import type { DocumentPorts } from '@/ports/documents';
+
+export const documentPorts = (): DocumentPorts => ({
+  documents: { removeFolder: async () => undefined },
+});

@@ -1,0 +1,3 @@
+import type { TilePorts } from '@/ports/tiles';
+
+export const tilePorts = (): TilePorts => ({});
