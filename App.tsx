@@ -1,0 +1,18 @@
+import type { ReactNode } from 'react';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { deviceWiring } from '@/infrastructure/deviceWiring';
+import { Startup } from '@/presentation/screens/Startup/Startup';
+import { Themed } from '@/presentation/theme/Themed';
+
+export function FieldApp(): ReactNode {
+  return (
+    <GestureHandlerRootView>
+      <SafeAreaProvider>
+        <Themed>
+          <Startup wiring={deviceWiring} />
+        </Themed>
+      </SafeAreaProvider>
+    </GestureHandlerRootView>
+  );
+}

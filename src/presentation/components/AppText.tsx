@@ -1,0 +1,33 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, type TextProps } from 'react-native';
+import { Text } from 'react-native-paper';
+import { FONTS } from '../theme/fonts';
+import { type Tone, toneColour } from '../theme/palette';
+import { usePalette } from '../theme/usePalette';
+
+export interface AppTextProps extends TextProps {
+  variant?: keyof typeof variants;
+  /** Ink unless given; a caption is muted. */
+  tone?: Tone;
+  children: ReactNode;
+}
+
+export function AppText({ variant = 'body', tone, style, ...props }: AppTextProps): ReactNode {
+  const palette = usePalette();
+  const shownTone = tone ?? (variant === 'caption' ? 'neutral' : undefined);
+  const color = shownTone ? toneColour(palette, shownTone) : palette.ink;
+  const role = variant === 'title' || variant === 'heading' ? 'heading' : undefined;
+  return <Text role={role} {...props} style={[styles.text, variants[variant], { color }, style]} />;
+}
+
+const variants = StyleSheet.create({
+  title: { fontFamily: FONTS.strong, fontSize: 20, lineHeight: 28 },
+  heading: { fontFamily: FONTS.strong, fontSize: 17, lineHeight: 24 },
+  figure: { fontFamily: FONTS.strong, fontSize: 19, lineHeight: 26 },
+  strong: { fontFamily: FONTS.strong, fontSize: 15, lineHeight: 22 },
+  body: { fontFamily: FONTS.regular, fontSize: 15, lineHeight: 22 },
+  label: { fontFamily: FONTS.strong, fontSize: 13, lineHeight: 19 },
+  caption: { fontFamily: FONTS.regular, fontSize: 13, lineHeight: 19 },
+});
+
+const styles = StyleSheet.create({ text: { fontVariant: ['tabular-nums'], flexShrink: 1 } });

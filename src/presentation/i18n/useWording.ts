@@ -1,0 +1,4 @@
+import { create } from 'zustand';
+import { ENGLISH, type Wording } from './wording';
+
+export const useWording = create<Wording>(() => ENGLISH);

@@ -1,0 +1,49 @@
+import type { StackHeaderProps } from '@react-navigation/stack';
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { AppText } from '../components/AppText';
+import { IconAction } from '../components/IconAction';
+import { useWording } from '../i18n/useWording';
+import { HEADER_HEIGHT, SPACE, TARGET } from '../theme/metrics';
+import { usePalette } from '../theme/usePalette';
+
+export function HeaderBar({ options, back, navigation }: StackHeaderProps): ReactNode {
+  const palette = usePalette();
+  const { t } = useWording();
+  const paddingTop = useSafeAreaInsets().top;
+  return (
+    <View
+      role="banner"
+      style={[
+        styles.bar,
+        { paddingTop, backgroundColor: palette.card, borderColor: palette.divider },
+      ]}
+    >
+      <View style={styles.side}>
+        {back && (
+          <IconAction
+            icon="chevron-back"
+            label={t('common.back')}
+            onPress={() => navigation.goBack()}
+          />
+        )}
+      </View>
+      <AppText variant="heading" numberOfLines={1} maxFontSizeMultiplier={1.3} style={styles.title}>
+        {options.title}
+      </AppText>
+      <View style={styles.side}>{options.headerRight?.({})}</View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingHorizontal: SPACE.xs,
+    borderBottomWidth: 1,
+  },
+  side: { minWidth: TARGET, height: HEADER_HEIGHT - 1, flexDirection: 'row', alignItems: 'center' },
+  title: { flex: 1, textAlign: 'center' },
+});

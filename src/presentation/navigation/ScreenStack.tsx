@@ -1,0 +1,74 @@
+import { NavigationContainer } from '@react-navigation/native';
+import { createStackNavigator, type StackNavigationOptions } from '@react-navigation/stack';
+import { type ReactNode, useMemo } from 'react';
+import { IconAction } from '../components/IconAction';
+import { useWording } from '../i18n/useWording';
+import { AboutPage } from '../screens/Settings/AboutPage';
+import { CrmDetailPage } from '../screens/CrmLibrary/CrmDetailPage';
+import { CrmEditorPage } from '../screens/CrmLibrary/CrmEditorPage';
+import { CrmLibraryPage } from '../screens/CrmLibrary/CrmLibraryPage';
+import { DatasetPage } from '../screens/Dataset/DatasetPage';
+import { ExportPage } from '../screens/Export/ExportPage';
+import { ImportPreviewPage } from '../screens/ImportPreview/ImportPreviewPage';
+import { MapSourcesPage } from '../screens/MapSources/MapSourcesPage';
+import { PositionsPage } from '../screens/Positions/PositionsPage';
+import { ProjectPage } from '../screens/Project/ProjectPage';
+import { ProjectsPage } from '../screens/Projects/ProjectsPage';
+import { ReportViewerPage } from '../screens/Report/ReportViewerPage';
+import { PrivacyPage } from '../screens/Settings/PrivacyPage';
+import { SettingsPage } from '../screens/Settings/SettingsPage';
+import { navigationTheme } from '../theme/libraryThemes';
+import { usePalette } from '../theme/usePalette';
+import { CrashBoundary } from './CrashBoundary';
+import { HeaderBar } from './HeaderBar';
+import { type Routes, useRoutes } from './routes';
+
+const Stack = createStackNavigator<Routes>();
+
+function SettingsGear(): ReactNode {
+  const { t } = useWording();
+  const navigation = useRoutes();
+  return (
+    <IconAction
+      icon="settings-outline"
+      label={t('settings.title')}
+      onPress={() => navigation.navigate('Settings')}
+    />
+  );
+}
+
+const EVERY_SCREEN: StackNavigationOptions = {
+  header: (props) => <HeaderBar {...props} />,
+  headerMode: 'screen',
+  cardStyle: { flex: 1 },
+};
+const WITH_GEAR: StackNavigationOptions = { headerRight: () => <SettingsGear /> };
+
+export function ScreenStack(): ReactNode {
+  const palette = usePalette();
+  const { direction } = useWording();
+  const theme = useMemo(() => navigationTheme(palette), [palette]);
+  return (
+    <NavigationContainer theme={theme} direction={direction} documentTitle={{ enabled: false }}>
+      <Stack.Navigator
+        screenOptions={EVERY_SCREEN}
+        screenLayout={({ children }) => <CrashBoundary>{children}</CrashBoundary>}
+      >
+        <Stack.Screen name="Projects" component={ProjectsPage} options={WITH_GEAR} />
+        <Stack.Screen name="Project" component={ProjectPage} options={WITH_GEAR} />
+        <Stack.Screen name="ImportPreview" component={ImportPreviewPage} />
+        <Stack.Screen name="Dataset" component={DatasetPage} options={{ gestureEnabled: false }} />
+        <Stack.Screen name="Positions" component={PositionsPage} />
+        <Stack.Screen name="Export" component={ExportPage} />
+        <Stack.Screen name="ReportViewer" component={ReportViewerPage} />
+        <Stack.Screen name="CrmLibrary" component={CrmLibraryPage} />
+        <Stack.Screen name="CrmDetail" component={CrmDetailPage} />
+        <Stack.Screen name="CrmEditor" component={CrmEditorPage} />
+        <Stack.Screen name="MapSources" component={MapSourcesPage} />
+        <Stack.Screen name="Settings" component={SettingsPage} />
+        <Stack.Screen name="Privacy" component={PrivacyPage} />
+        <Stack.Screen name="About" component={AboutPage} />
+      </Stack.Navigator>
+    </NavigationContainer>
+  );
+}

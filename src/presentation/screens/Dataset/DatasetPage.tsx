@@ -1,0 +1,67 @@
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { type ReactNode, useCallback, useState } from 'react';
+import { IconAction } from '../../components/IconAction';
+import { useWording } from '../../i18n/useWording';
+import { CrashBoundary } from '../../navigation/CrashBoundary';
+import { type DatasetTabRoutes, type RouteProps, useRoutes } from '../../navigation/routes';
+import { useHeader } from '../../navigation/useHeader';
+import { SurveyProvider, useSurvey } from '../../state/SurveyProvider';
+import { ChartsTab } from '../Charts/ChartsTab';
+import { CleaningTab } from '../Cleaning/CleaningTab';
+import { MapTab } from '../Map/MapTab';
+import { QcTab } from '../Qc/QcTab';
+import { ReportTab } from '../Report/ReportTab';
+import { StatsTab } from '../Stats/StatsTab';
+import { TableTab } from '../Table/TableTab';
+import { DatasetMenu } from './DatasetMenu';
+import { DatasetTabBar } from './DatasetTabBar';
+
+const Tabs = createBottomTabNavigator<DatasetTabRoutes>();
+
+export function DatasetPage({ route }: RouteProps<'Dataset'>): ReactNode {
+  return (
+    <SurveyProvider datasetId={route.params.datasetId}>
+      <DatasetHeader />
+      <Tabs.Navigator
+        backBehavior="none"
+        screenOptions={{ headerShown: false }}
+        screenLayout={({ children }) => <CrashBoundary>{children}</CrashBoundary>}
+        tabBar={(props) => <DatasetTabBar {...props} />}
+      >
+        <Tabs.Screen name="Table" component={TableTab} />
+        <Tabs.Screen name="Cleaning" component={CleaningTab} />
+        <Tabs.Screen name="Qc" component={QcTab} />
+        <Tabs.Screen name="Stats" component={StatsTab} />
+        <Tabs.Screen name="Charts" component={ChartsTab} />
+        <Tabs.Screen name="Map" component={MapTab} />
+        <Tabs.Screen name="Report" component={ReportTab} />
+      </Tabs.Navigator>
+    </SurveyProvider>
+  );
+}
+
+function DatasetHeader(): ReactNode {
+  const { t } = useWording();
+  const navigation = useRoutes();
+  const { id: datasetId, fileName } = useSurvey().dataset;
+  const [isMenuOpen, setMenuOpen] = useState(false);
+  const actions = useCallback(
+    () => (
+      <>
+        <IconAction
+          icon="share-outline"
+          label={t('dataset.export')}
+          onPress={() => navigation.navigate('Export', { datasetId })}
+        />
+        <IconAction
+          icon="settings-outline"
+          label={t('dataset.options')}
+          onPress={() => setMenuOpen(true)}
+        />
+      </>
+    ),
+    [t, navigation, datasetId],
+  );
+  useHeader(fileName, actions);
+  return isMenuOpen && <DatasetMenu onClose={() => setMenuOpen(false)} />;
+}

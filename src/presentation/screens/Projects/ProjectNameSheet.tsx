@@ -1,0 +1,48 @@
+import type { ReactNode } from 'react';
+import { z } from 'zod';
+import { projectName } from '@/domain/projects/project';
+import { ActionButton } from '../../components/ActionButton';
+import { ErrorNotice } from '../../components/Notice';
+import { Sheet } from '../../components/Sheet';
+import { FormField } from '../../forms/FormField';
+import { useValidatedForm } from '../../forms/useValidatedForm';
+import { useWording } from '../../i18n/useWording';
+import { useAction } from '../../state/useAction';
+
+const nameForm = z.object({ name: projectName });
+
+interface ProjectNameSheetProps {
+  title: string;
+  name?: string;
+  onSave: (name: string) => Promise<unknown>;
+  onClose: () => void;
+}
+
+export function ProjectNameSheet({
+  title,
+  name = '',
+  onSave,
+  onClose,
+}: ProjectNameSheetProps): ReactNode {
+  const { t } = useWording();
+  const { control, handleSubmit, formState } = useValidatedForm(nameForm, { name });
+  const save = useAction(onSave, onClose);
+  const submit = handleSubmit((valid) => save.run(valid.name));
+  return (
+    <Sheet
+      title={title}
+      onClose={onClose}
+      hasUnsavedText={formState.isDirty}
+      footer={<ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />}
+    >
+      <FormField
+        control={control}
+        name="name"
+        label={t('projects.name')}
+        autoFocus
+        onSubmitEditing={() => submit()}
+      />
+      <ErrorNotice error={save.error} />
+    </Sheet>
+  );
+}

@@ -1,0 +1,3 @@
+import type { FC } from 'react';
+
+export const SampleSheet: FC<{ row: number; element?: string; onClose: () => void }> = () => null;

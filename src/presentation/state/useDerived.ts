@@ -1,0 +1,44 @@
+import { useIsFocused } from '@react-navigation/native';
+import { keepPreviousData, useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
+import type { Pacing } from '@/application/pacing';
+import type { CleanedElement } from '@/domain/readings/cleaning';
+import type { Loadable } from '../components/Loaded';
+import { useSurvey } from './SurveyProvider';
+import { useUseCases } from './UseCasesProvider';
+
+/**
+ * A result computed from the open dataset while its screen is in view. It is redone when `key`,
+ * the tags, the positions, the LOD rule or a fallback LOD changes. With `keepPrevious` the last
+ * result stays until the next is ready, so it must carry its own labels.
+ */
+export function useDerived<Result>(
+  key: readonly unknown[],
+  compute: (pacing: Pacing) => Promise<Result>,
+  { keepPrevious = false } = {},
+): Loadable<Result> {
+  const { id, samplesRevision, lodRule, fallbackLods } = useSurvey().dataset;
+  const [progress, setProgress] = useState<number>();
+  const { data, error, refetch } = useQuery({
+    queryKey: ['derived', id, samplesRevision, lodRule, fallbackLods, ...key],
+    queryFn: ({ signal }) =>
+      compute({ signal, onProgress: setProgress }).finally(() => setProgress(undefined)),
+    enabled: useIsFocused(),
+    staleTime: 'static',
+    gcTime: 2_000,
+    structuralSharing: false,
+    placeholderData: keepPrevious ? keepPreviousData : undefined,
+  });
+  return { data, error, refetch, progress };
+}
+
+/** The last result stays until the next is ready; each entry names its own element. */
+export function useCleanedElements(elements: readonly string[]): Loadable<CleanedElement[]> {
+  const { datasets } = useUseCases();
+  const { dataset } = useSurvey();
+  return useDerived(
+    ['cleaned', elements],
+    (pacing) => datasets.mapElements(dataset, elements, (readings) => readings, pacing),
+    { keepPrevious: true },
+  );
+}

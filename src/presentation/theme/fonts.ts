@@ -1,0 +1,12 @@
+import { Inter_400Regular } from '@expo-google-fonts/inter/400Regular';
+import { Inter_600SemiBold } from '@expo-google-fonts/inter/600SemiBold';
+import Ionicons from '@expo/vector-icons/Ionicons';
+import { Platform } from 'react-native';
+
+export const FONT_FILES = { Inter_400Regular, Inter_600SemiBold, ...Ionicons.font };
+
+// Phones fall back to the system's font for scripts that Inter lacks. A browser must be told to.
+const family = (name: string): string =>
+  Platform.OS === 'web' ? `${name}, system-ui, sans-serif` : name;
+
+export const FONTS = { regular: family('Inter_400Regular'), strong: family('Inter_600SemiBold') };
