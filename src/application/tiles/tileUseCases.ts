@@ -1,6 +1,29 @@
-import type { Ports } from '@/ports/ports';
-import type { BasicUseCases } from '../basicUseCases';
+import { DEFAULT_SOURCES } from '@/config/tileDefaults';
+import type { TileLayer } from '@/domain/tiles/layers';
+import type { Bounds } from '@/domain/tiles/tileGrid';
+import type { TileSource } from '@/ports/tiles';
 
-export type TileUseCases = object;
+export interface LayerSource {
+  /** Changes when the source does. */
+  key: string;
+  source: TileSource;
+  credit: string;
+  maxNativeZoom: number;
+  /** Null where the source covers the world. */
+  bounds: Bounds | null;
+  isFile: boolean;
+}
 
-export const tileUseCases: (ports: Ports, basics: BasicUseCases) => TileUseCases = () => ({});
+export interface TileUseCases {
+  layerSource(layer: TileLayer): Promise<LayerSource>;
+}
+
+export function tileUseCases(): TileUseCases {
+  return {
+    async layerSource(layer) {
+      const { template, credit, maxNativeZoom } = DEFAULT_SOURCES[layer];
+      const source: TileSource = { tile: async () => ({ status: 'unreachable' }) };
+      return { key: template, source, credit, maxNativeZoom, bounds: null, isFile: false };
+    },
+  };
+}
