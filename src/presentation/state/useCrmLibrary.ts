@@ -1,5 +1,8 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import type { Crm } from '@/domain/qc/crm';
+import { useUseCases } from './UseCasesProvider';
 
-export const useCrmLibrary = (): UseQueryResult<Crm[]> =>
-  useQuery({ queryKey: ['crms'], queryFn: async (): Promise<Crm[]> => [] });
+export function useCrmLibrary(): UseQueryResult<Crm[]> {
+  const { crms } = useUseCases();
+  return useQuery({ queryKey: ['crms'], queryFn: () => crms.list() });
+}
