@@ -27,3 +27,7 @@ export interface PositionJoin {
   /** Whether they win over the positions in the dataset's own file. */
   replacesExisting: boolean;
 }
+
+/** The same meridian, from -180 to 180. A longitude already in that range is not touched. */
+export const wrapLongitude = (lon: number): number =>
+  Math.abs(lon) <= 180 ? lon : lon - 360 * Math.round(lon / 360);

@@ -6,6 +6,15 @@ export interface UtmPoint extends UtmZone {
   northing: number;
 }
 
+/** In metres. An easting has six digits anywhere in or near its zone. */
+export const UTM_RANGE = {
+  easting: { least: 100_000, most: 999_999 },
+  northing: { least: 0, most: 10_000_000 },
+} as const;
+
+export const isUtmZoneNumber = (zone: number): boolean =>
+  Number.isInteger(zone) && zone >= 1 && zone <= 60;
+
 const converters = new Map<string, proj4.Converter>();
 
 function converterFor({ zone, hemisphere }: UtmZone): proj4.Converter {

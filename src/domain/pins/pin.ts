@@ -1,3 +1,6 @@
+import { z } from 'zod';
+import { TEXT_LIMITS } from '@/config/limits';
+
 export interface Pin {
   id: string;
   projectId: string;
@@ -7,3 +10,13 @@ export interface Pin {
   lon: number;
   createdAt: string;
 }
+
+/** What the user gives a pin. */
+export const pinDetails = z.object({
+  label: z.string().trim().min(1).max(TEXT_LIMITS.pinLabel),
+  note: z.string().trim().max(TEXT_LIMITS.pinNote),
+  lat: z.number('pins.angle').min(-90).max(90),
+  lon: z.number('pins.angle').min(-180).max(180),
+});
+
+export type PinDetails = z.infer<typeof pinDetails>;

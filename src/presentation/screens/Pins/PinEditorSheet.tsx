@@ -1,7 +1,84 @@
-import type { FC } from 'react';
+import { type ReactNode, useState } from 'react';
+import { useWatch } from 'react-hook-form';
+import { type LatLon, wrapLongitude } from '@/domain/geo/coordinates';
+import type { PinDetails } from '@/domain/pins/pin';
+import { hasChanged, type PinEntry, positionEntry, typedPin } from '@/domain/pins/pinEntry';
+import { ActionButton } from '../../components/ActionButton';
+import { ButtonRow } from '../../components/ButtonRow';
+import { ErrorNotice } from '../../components/Notice';
+import { Sheet } from '../../components/Sheet';
+import { FormField } from '../../forms/FormField';
+import { useValidatedForm } from '../../forms/useValidatedForm';
+import { useWording } from '../../i18n/useWording';
+import { useAction } from '../../state/useAction';
+import { useUseCases } from '../../state/UseCasesProvider';
+import { DeletePinSheet } from './DeletePinSheet';
+import { PositionFields } from './PositionFields';
 
-export const PinEditorSheet: FC<{
+interface PinEditorSheetProps {
   projectId: string;
-  pin: { id?: string; lat: number; lon: number; label?: string; note?: string };
+  /** A pin with no `id` is new. Left out, the user types its coordinates too. */
+  pin?: LatLon & { id?: string; label?: string; note?: string };
   onClose: () => void;
-}> = () => null;
+}
+
+export function PinEditorSheet({ projectId, pin, onClose }: PinEditorSheetProps): ReactNode {
+  const { t, formats } = useWording();
+  const { pins } = useUseCases();
+  const [isDeleting, setDeleting] = useState(false);
+  const [opened] = useState((): PinEntry => {
+    const point = pin ? { lat: pin.lat, lon: wrapLongitude(pin.lon) } : null;
+    const position = positionEntry(point, 'wgs84', formats);
+    return { label: pin?.label ?? '', note: pin?.note ?? '', position };
+  });
+  const form = useValidatedForm(typedPin(formats), opened);
+  const { control } = form;
+  const isChanged = useWatch({ control, compute: (entry) => hasChanged(entry, opened, formats) });
+  const id = pin?.id;
+  const save = useAction(
+    (details: PinDetails) => pins.save(projectId, { ...details, id }),
+    onClose,
+  );
+  const submit = form.handleSubmit((details) => save.run(details));
+
+  if (isDeleting && id !== undefined) {
+    return (
+      <DeletePinSheet
+        id={id}
+        label={opened.label}
+        onDeleted={onClose}
+        onClose={() => setDeleting(false)}
+      />
+    );
+  }
+
+  const footer = (
+    <>
+      <ErrorNotice error={save.error} />
+      <ButtonRow>
+        {id !== undefined && (
+          <ActionButton
+            kind="outlined"
+            tone="danger"
+            label={t('common.delete')}
+            onPress={() => setDeleting(true)}
+          />
+        )}
+        <ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />
+      </ButtonRow>
+    </>
+  );
+
+  return (
+    <Sheet
+      title={t(id === undefined ? 'pins.new' : 'pins.edit')}
+      onClose={onClose}
+      hasUnsavedText={isChanged}
+      footer={footer}
+    >
+      <FormField control={control} name="label" label={t('pins.label')} />
+      <FormField control={control} name="note" label={t('pins.note')} multiline />
+      <PositionFields form={form} />
+    </Sheet>
+  );
+}
