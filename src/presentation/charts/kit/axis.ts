@@ -1,0 +1,128 @@
+import { scaleLinear } from 'd3-scale';
+import type { Formats } from '../../i18n/formats';
+
+export interface Tick {
+  value: number;
+  text: string;
+}
+
+export interface AxisSpec {
+  /** With its unit. */
+  title: string;
+  /** What must fit. The axis runs on to round numbers. */
+  range: readonly [number, number];
+  isLog?: boolean;
+  /** For counts and analysis order. */
+  wholeNumbers?: boolean;
+  /** Ticks of the caller's own, such as names. The axis then spans exactly `range`. */
+  ticks?: Tick[];
+}
+
+export interface Axis {
+  domain: readonly [number, number];
+  ticks: Tick[];
+  /** A value's pixel. Past an end it is that end; NaN for NaN, and for 0 on a log axis. */
+  place: (value: number) => number;
+}
+
+type Scale = Omit<Axis, 'place'>;
+
+/** The least and greatest that an axis can show. NaN twice if there is none. */
+export function rangeOf(values: ArrayLike<number>, isLog = false): [number, number] {
+  const floor = isLog ? 0 : -Infinity;
+  let [least, greatest] = [Infinity, -Infinity];
+  for (let index = 0; index < values.length; index++) {
+    const value = values[index]!;
+    if (!(value > floor && value < Infinity)) continue;
+    if (value < least) least = value;
+    if (value > greatest) greatest = value;
+  }
+  return least <= greatest ? [least, greatest] : [NaN, NaN];
+}
+
+/** Gives no data, or a single value, some width. */
+function openRange({ range: [low, high], isLog, wholeNumbers }: AxisSpec): [number, number] {
+  if (!Number.isFinite(low + high) || (isLog && high <= 0)) return isLog ? [1, 10] : [0, 1];
+  if (isLog && low <= 0) return [high / 1000, high];
+  if (high - low > Math.abs(high) * 1e-9) return [low, high];
+  if (isLog) return [low / 2, high * 2];
+  const margin = wholeNumbers || high === 0 ? 1 : Math.abs(high) / 10;
+  return [low === 0 ? 0 : low - margin, high + margin];
+}
+
+const isWritable = (size: number): boolean => size >= 1e-7 && size < 1e9;
+
+const exponential = (value: number): string => Number(value.toPrecision(12)).toExponential();
+
+function linearScale(range: [number, number], count: number, formats: Formats): Scale {
+  const scale = scaleLinear().domain(range).nice(count);
+  const values = scale.ticks(count);
+  const step = values.length > 1 ? values[1]! - values[0]! : range[1] - range[0];
+  const decimals = Math.max(0, -Math.floor(Math.log10(step) + 1e-3));
+  const write = (value: number): string =>
+    isWritable(step) || value === 0 ? formats.fixed(value, decimals) : exponential(value);
+  return {
+    domain: scale.domain() as [number, number],
+    ticks: values.map((value) => ({ value, text: value === 0 ? '0' : write(value) })),
+  };
+}
+
+/** Ends on 1, 2 or 5 times a power of ten. Past three decades only the powers are marked. */
+function logScale([low, high]: [number, number], formats: Formats): Scale {
+  const steps: number[] = [];
+  for (let power = Math.floor(Math.log10(low)) - 1; power <= Math.log10(high) + 1; power++) {
+    steps.push(Number(`1e${power}`), Number(`2e${power}`), Number(`5e${power}`));
+  }
+  const first = steps.filter((step) => step <= low).at(-1) || low;
+  const last = steps.find((step) => step >= high && step < Infinity) ?? high;
+  const write = (value: number): string =>
+    isWritable(value) ? formats.number(value) : exponential(value);
+  const stride = last / first > 200 ? 3 : 1;
+  return {
+    domain: [first, last],
+    ticks: steps
+      .filter((value, index) => index % stride === 0 && value >= first && value <= last)
+      .map((value) => ({ value, text: write(value) })),
+  };
+}
+
+function scaleFor(spec: AxisSpec, count: number, formats: Formats): Scale {
+  const range = openRange(spec);
+  if (spec.ticks) return { domain: range, ticks: spec.ticks };
+  if (spec.isLog) return logScale(range, formats);
+  const most = spec.wholeNumbers ? Math.max(1, Math.floor(range[1] - range[0])) : Infinity;
+  return linearScale(range, Math.min(count, most), formats);
+}
+
+// Plain arithmetic: a d3 scale costs several calls for each of 50,000 points.
+function placer([low, high]: Scale['domain'], from: number, to: number, isLog = false) {
+  const start = isLog ? Math.log(low) : low;
+  const span = (isLog ? Math.log(high) : high) - start;
+  return (value: number): number => {
+    const share = ((isLog ? (value > 0 ? Math.log(value) : NaN) : value) - start) / span;
+    return from + (to - from) * (share < 0 ? 0 : share > 1 ? 1 : share);
+  };
+}
+
+const PIXELS_PER_TICK = 48;
+
+/** Lays an axis between two pixels, dropping ticks until each label has the room that it needs. */
+export function layAxis(
+  spec: AxisSpec,
+  [from, to]: readonly [number, number],
+  roomFor: (text: string) => number,
+  formats: Formats,
+): Axis {
+  const count = Math.max(2, Math.round(Math.abs(to - from) / PIXELS_PER_TICK));
+  const { domain, ticks } = scaleFor(spec, count, formats);
+  const place = placer(domain, from, to, spec.isLog);
+  const isClearOf = (tick: Tick, before: Tick): boolean =>
+    Math.abs(place(tick.value) - place(before.value)) >=
+    (roomFor(tick.text) + roomFor(before.text)) / 2;
+  for (let stride = 1; ; stride++) {
+    const kept = ticks.filter((_, index) => index % stride === 0);
+    if (kept.every((tick, index) => index === 0 || isClearOf(tick, kept[index - 1]!))) {
+      return { domain, ticks: kept, place };
+    }
+  }
+}
