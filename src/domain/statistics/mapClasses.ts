@@ -40,3 +40,9 @@ export function mapClassOf(flag: number, value: number, breaks: ClassBreaks): nu
   if (value > breaks.p95) return MapClass.aboveP95;
   return value > breaks.p90 ? MapClass.toP95 : MapClass.toP90;
 }
+
+/** What the map draws. A QC sample is outside the classes, and has a symbol of its own. */
+export const MAP_SYMBOL_NAMES = [...MAP_CLASS_NAMES, 'qc'] as const;
+export type MapSymbolName = (typeof MAP_SYMBOL_NAMES)[number];
+
+export const QC_SYMBOL = MAP_CLASS_NAMES.length;

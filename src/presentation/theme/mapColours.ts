@@ -1,11 +1,24 @@
-import type { MapClassName } from '@/domain/statistics/mapClasses';
+import type { MapClassName, MapSymbolName } from '@/domain/statistics/mapClasses';
 
-/** The same on the map, in the report and in KML. */
+/**
+ * The same on the map, in the report and in KML. Background is cool and anomalies are warm, along
+ * the blue–yellow axis that red–green colour blindness leaves intact.
+ */
 export const MAP_CLASS_COLOURS: Record<MapClassName, string> = {
   missing: '#8795a7',
   nonDetect: '#8795a7',
-  belowP50: '#4575b4',
-  toP90: '#91cfe0',
-  toP95: '#fdb44b',
-  aboveP95: '#e0282e',
+  belowP50: '#3a62a8',
+  toP90: '#63b4d1',
+  toP95: '#ffc233',
+  aboveP95: '#ee2b33',
 };
+
+export const MAP_SYMBOL_COLOURS: Record<MapSymbolName, string> = {
+  ...MAP_CLASS_COLOURS,
+  qc: '#b57cff',
+};
+
+/** A dark edge inside a light one holds on any ground. */
+export const MAP_OUTLINE = { dark: '#0b1727', light: '#ffffff' } as const;
+
+export const MAP_PIN_COLOUR = '#00d97e';
