@@ -1,4 +1,10 @@
-import { type Dataset, type DatasetChoices, datasetFolder } from '@/domain/datasets/dataset';
+import {
+  type Dataset,
+  type DatasetChoices,
+  datasetFolder,
+  fallbackLodPpm,
+} from '@/domain/datasets/dataset';
+import { listRows, type RowListing } from '@/domain/datasets/rowListing';
 import type { Samples, SampleTags } from '@/domain/datasets/samples';
 import { effectivePositions } from '@/domain/geo/effectivePositions';
 import type { ImportRecord } from '@/domain/import/importRecord';
@@ -7,7 +13,7 @@ import { Refusal } from '@/domain/refusal';
 import { createTaskQueue } from '@/domain/taskQueue';
 import type { Ports } from '@/ports/ports';
 import type { DatasetParts } from '@/ports/repositories';
-import { checkpointFor, type Pacing } from '../pacing';
+import { checkpointFor, type Pacing, runPaced } from '../pacing';
 import { touchProject } from '../projects/touchProject';
 
 export interface DatasetChange {
@@ -20,6 +26,7 @@ export interface DatasetUseCases {
   list(projectId: string): Promise<Dataset[]>;
   get(datasetId: string): Promise<Dataset>;
   samples(dataset: Dataset): Promise<Samples>;
+  listRows(samples: Samples, listing: RowListing, pacing?: Pacing): Promise<number[]>;
   importRecord(datasetId: string): Promise<ImportRecord>;
   cleaned(dataset: Dataset, element: string): Promise<CleanedElement>;
   /** Visits elements one at a time, so that a large dataset is never in memory whole. */
@@ -72,6 +79,7 @@ export function datasetUseCases(
     cleaned,
     change,
     list: async (projectId) => (await datasets.list(projectId)).reverse(),
+    listRows: (samples, listing, pacing) => runPaced(listRows(samples, listing), system, pacing),
     importRecord: (datasetId) => datasets.part(datasetId, 'importRecord'),
 
     async samples({ id, positionJoin }) {
@@ -103,7 +111,7 @@ export function datasetUseCases(
       change(datasetId, (current) => {
         const fallbackLods = { ...current.fallbackLods };
         if (lod === null) delete fallbackLods[element];
-        else fallbackLods[element] = lod;
+        else fallbackLods[element] = fallbackLodPpm.parse(lod);
         return { fields: { fallbackLods } };
       }),
 

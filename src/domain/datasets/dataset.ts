@@ -1,3 +1,4 @@
+import { z } from 'zod';
 import type { CoordinateSystem, PositionJoin } from '../geo/coordinates';
 import type { LodRule } from '../readings/cleaning';
 import type { DisplayUnit } from '../readings/units';
@@ -34,3 +35,6 @@ export interface Dataset extends DatasetChoices {
 
 /** Holds a dataset's reports and exports. Made of its ID, so no name can steer a path. */
 export const datasetFolder = (datasetId: string): string => `datasets/${datasetId}`;
+
+/** A fallback LOD in ppm: above nothing, and at most the whole sample. */
+export const fallbackLodPpm = z.number().gt(0).max(1_000_000);

@@ -1,8 +1,9 @@
 import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
 import { type PropsWithChildren, type ReactNode, useEffect, useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { PaperProvider } from 'react-native-paper';
+import { Directed } from '../components/Directed';
 import { Glyph, type GlyphName } from '../components/Glyph';
 import { useWording } from '../i18n/useWording';
 import { paperTheme } from './libraryThemes';
@@ -23,10 +24,12 @@ export function Themed({ children }: PropsWithChildren): ReactNode {
   return (
     <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
       <StatusBar style={palette.isDark ? 'light' : 'dark'} />
-      {/* Only the browser reads `dir`; a phone takes its direction from I18nManager. */}
-      <View {...{ dir: direction }} style={[styles.root, { backgroundColor: palette.background }]}>
+      <Directed
+        direction={direction}
+        style={[styles.root, { backgroundColor: palette.background }]}
+      >
         {children}
-      </View>
+      </Directed>
     </PaperProvider>
   );
 }

@@ -1,0 +1,133 @@
+import { FlashList } from '@shopify/flash-list';
+import { type ReactElement, type ReactNode, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import Animated, {
+  useAnimatedScrollHandler,
+  useAnimatedStyle,
+  useSharedValue,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+import { TARGET } from '../theme/metrics';
+import { usePalette } from '../theme/usePalette';
+import { Directed } from './Directed';
+
+/** Columns are drawn in steps of this many, with one step to spare on each side. */
+const COLUMN_STEP = 4;
+
+interface FrozenTableProps<Row, Column> {
+  label: string;
+  rows: readonly Row[];
+  columns: readonly Column[];
+  frozenWidth: number;
+  /** The least. Columns grow to fill the screen, and with the text size. */
+  columnWidth: number;
+  /** Each of these gives a TableCell. */
+  corner: ReactNode;
+  renderHeader: (column: Column) => ReactNode;
+  renderName: (row: Row) => ReactNode;
+  renderCell: (row: Row, column: Column) => ReactNode;
+}
+
+/** Fills its parent and draws only what is in view. The header and the first column stay put. */
+export function FrozenTable<Row, Column>({
+  label,
+  rows,
+  columns,
+  corner,
+  renderHeader,
+  renderName,
+  renderCell,
+  ...widths
+}: FrozenTableProps<Row, Column>): ReactNode {
+  const palette = usePalette();
+  const screen = useWindowDimensions();
+  const frozenWidth = widths.frozenWidth * screen.fontScale;
+  const columnWidth = Math.max(
+    widths.columnWidth * screen.fontScale,
+    (screen.width - frozenWidth) / Math.max(columns.length, 1),
+  );
+  const rowHeight = TARGET * Math.max(1, screen.fontScale);
+
+  const scrolled = useSharedValue(0);
+  const [step, setStep] = useState(0);
+  const stepWidth = columnWidth * COLUMN_STEP;
+  const onScroll = useAnimatedScrollHandler(
+    ({ contentOffset: { x } }) => {
+      const reached = Math.floor(x / stepWidth);
+      if (reached !== Math.floor(scrolled.get() / stepWidth)) scheduleOnRN(setStep, reached);
+      scrolled.set(x);
+    },
+    [scrolled, stepWidth],
+  );
+  const stayPut = useAnimatedStyle(
+    () => ({ transform: [{ translateX: scrolled.get() }] }),
+    [scrolled],
+  );
+
+  const drawnCount = Math.ceil(screen.width / columnWidth) + COLUMN_STEP * 2;
+  const first = Math.max(0, Math.min((step - 1) * COLUMN_STEP, columns.length - drawnCount));
+  const drawn = columns.slice(first, first + drawnCount);
+
+  const line = (
+    name: ReactNode,
+    cell: (column: Column) => ReactNode,
+    backgroundColor: string,
+  ): ReactElement => (
+    <View
+      style={[styles.line, { backgroundColor, borderColor: palette.divider, minHeight: rowHeight }]}
+    >
+      <Animated.View
+        style={[
+          styles.frozen,
+          { backgroundColor, borderColor: palette.divider, width: frozenWidth },
+          stayPut,
+        ]}
+      >
+        {name}
+      </Animated.View>
+      <View style={{ width: first * columnWidth }} />
+      {drawn.map((column, index) => (
+        <View key={first + index} style={{ width: columnWidth }}>
+          {cell(column)}
+        </View>
+      ))}
+    </View>
+  );
+
+  return (
+    <Directed
+      direction="ltr"
+      role="group"
+      aria-label={label}
+      style={[styles.fill, { backgroundColor: palette.card }]}
+    >
+      <Animated.ScrollView
+        horizontal
+        bounces={false}
+        onScroll={onScroll}
+        scrollEventThrottle={1}
+        keyboardShouldPersistTaps="handled"
+      >
+        <View style={{ width: frozenWidth + columns.length * columnWidth }}>
+          {line(corner, renderHeader, palette.raised)}
+          <FlashList
+            tabIndex={0}
+            data={rows}
+            renderItem={({ item }) =>
+              line(renderName(item), (column) => renderCell(item, column), palette.card)
+            }
+            maintainVisibleContentPosition={{ disabled: true }}
+            keyboardDismissMode="on-drag"
+            keyboardShouldPersistTaps="handled"
+          />
+        </View>
+      </Animated.ScrollView>
+    </Directed>
+  );
+}
+
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  line: { flexDirection: 'row', borderBottomWidth: 1 },
+  frozen: { zIndex: 1, borderRightWidth: 1 },
+});
