@@ -1,3 +1,21 @@
+import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
+import { cachedOnlineTiles } from '@/adapters/tiles/cachedOnlineTiles';
+import { imageryFolder } from '@/adapters/tiles/imageryFolder';
+import { mbtilesStore } from '@/adapters/tiles/mbtilesStore';
+import { requestHeaders } from '@/adapters/tiles/requestHeaders';
+import { sqliteTileCache } from '@/adapters/tiles/tileCache';
+import { tileDownloader } from '@/adapters/tiles/tileDownloader';
 import type { TilePorts } from '@/ports/tiles';
 
-export const tilePorts = (): TilePorts => ({});
+const CACHE_FILE = 'tile-cache.db';
+
+export function tilePorts(): TilePorts {
+  const cache = sqliteTileCache({
+    open: () => openDatabaseAsync(CACHE_FILE),
+    delete: () => deleteDatabaseAsync(CACHE_FILE),
+  });
+  return {
+    onlineTiles: cachedOnlineTiles(tileDownloader(requestHeaders), cache),
+    imagery: mbtilesStore(imageryFolder),
+  };
+}

@@ -1,0 +1,54 @@
+import { type ReactNode, useState } from 'react';
+import { ActivityIndicator } from 'react-native-paper';
+import type { MapSources } from '@/application/tiles/tileUseCases';
+import { RowGroup } from '../../components/Card';
+import { ListRow } from '../../components/ListRow';
+import { ErrorNotice } from '../../components/Notice';
+import { useWording } from '../../i18n/useWording';
+import { useAction } from '../../state/useAction';
+import { useUseCases } from '../../state/UseCasesProvider';
+import { groundSize, megabytes } from './imageryFacts';
+import { ImagerySheet } from './ImagerySheet';
+
+export function ImageryGroup({ sources }: { sources: MapSources }): ReactNode {
+  const wording = useWording();
+  const { t } = wording;
+  const { files, tiles } = useUseCases();
+  const [openId, setOpenId] = useState<string | null>(null);
+  const add = useAction(
+    async () => {
+      const picked = await files.pick();
+      return picked && tiles.addImagery(picked);
+    },
+    (added) => setOpenId(added?.id ?? null),
+  );
+  const openFile = sources.files.find(({ id }) => id === openId);
+  return (
+    <>
+      <RowGroup title={t('tiles.imagery')}>
+        {sources.files.map((file) => (
+          <ListRow
+            key={file.id}
+            icon="image-outline"
+            title={file.name}
+            subtitle={groundSize(file, wording)}
+            value={megabytes(file.bytes, wording)}
+            onPress={() => setOpenId(file.id)}
+          />
+        ))}
+        <ListRow
+          icon="add-circle-outline"
+          tone="primary"
+          title={t('tiles.addImagery')}
+          subtitle={add.isBusy ? t('tiles.checkingFile') : t('tiles.addImageryHint')}
+          trailing={add.isBusy ? <ActivityIndicator aria-label={t('common.loading')} /> : null}
+          onPress={add.run}
+        />
+      </RowGroup>
+      <ErrorNotice error={add.error} />
+      {openFile && (
+        <ImagerySheet file={openFile} sources={sources} onClose={() => setOpenId(null)} />
+      )}
+    </>
+  );
+}
