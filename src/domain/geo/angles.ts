@@ -8,6 +8,9 @@ const COMPASS_SIGNS: Record<Axis, Partial<Record<string, number>>> = {
   lon: { E: 1, W: -1 },
 };
 
+/** Beyond this, as in 121E30, the E was a compass point and not an exponent. */
+const LARGEST_COORDINATE = 1e9;
+
 const DIRECTION_MARKS = /[\u200e\u200f\u061c\u2066-\u2069]/g;
 const SECONDS_AFTER_MINUTES = /(\d\s*m\s*[\d.,]+\s*)s/;
 const UNIT_WORDS = /deg(?:rees?)?|min(?:utes?)?|sec(?:onds?)?|[dm]/g;
@@ -26,7 +29,7 @@ const NMEA_FIGURES: Record<Axis, RegExp> = {
  */
 export function parseAngle(text: string, axis: Axis): number {
   const plain = Number(text);
-  if (plain !== 0 && Number.isFinite(plain)) return plain;
+  if (plain !== 0 && Math.abs(plain) < LARGEST_COORDINATE) return plain;
 
   const written = text
     .replace(DIRECTION_MARKS, '')

@@ -22,6 +22,7 @@ export interface Positions {
 
 /** Positions taken from a separate GPS file. */
 export interface PositionJoin {
+  /** Several are parted by commas. */
   fileName: string;
   coordinateSystem: CoordinateSystem;
   /** Whether they win over the positions in the dataset's own file. */

@@ -15,8 +15,8 @@ export interface Pin {
 export const pinDetails = z.object({
   label: z.string().trim().min(1).max(TEXT_LIMITS.pinLabel),
   note: z.string().trim().max(TEXT_LIMITS.pinNote),
-  lat: z.number('pins.angle').min(-90).max(90),
-  lon: z.number('pins.angle').min(-180).max(180),
+  lat: z.number('pins.latitudeRule').min(-90).max(90),
+  lon: z.number('pins.longitudeRule').min(-180).max(180),
 });
 
 export type PinDetails = z.infer<typeof pinDetails>;
