@@ -9,10 +9,56 @@ export function sortedValues(values: Float64Array, rows: ArrayLike<number>): Flo
   return present.subarray(0, count).sort();
 }
 
+/** Where percentile p lies among n sorted values, counting from 0. */
+export const rankOf = (n: number, p: number): number => ((n - 1) * p) / 100;
+
 /** Linear interpolation at rank (n − 1) × p / 100, as in Excel's PERCENTILE.INC. NaN if empty. */
 export function percentile(sorted: ArrayLike<number>, p: number): number {
   if (sorted.length === 0) return NaN;
-  const rank = ((sorted.length - 1) * p) / 100;
+  const rank = rankOf(sorted.length, p);
   const below = sorted[Math.floor(rank)]!;
   return below + (sorted[Math.ceil(rank)]! - below) * (rank - Math.floor(rank));
 }
+
+/** Hoare's selection: puts one rank in its place among the values from `start` on. */
+function selectRank(values: Float64Array, rank: number, start: number): void {
+  let left = start;
+  let right = values.length - 1;
+  while (left < right) {
+    // A random pivot, since surveys come sorted, in sawteeth and in every other awkward order.
+    const pivot = values[left + Math.floor(Math.random() * (right - left + 1))]!;
+    let low = left;
+    let high = right;
+    while (low <= high) {
+      while (values[low]! < pivot) low++;
+      while (values[high]! > pivot) high--;
+      if (low > high) break;
+      const held = values[low]!;
+      values[low++] = values[high]!;
+      values[high--] = held;
+    }
+    if (high < rank) left = low;
+    if (rank < low) right = high;
+  }
+}
+
+/**
+ * Reorders values just enough for `percentile` to be right at each p, given lowest first.
+ * It is several times quicker than sorting them.
+ */
+export function sortedFor(values: Float64Array, ps: readonly number[]): Float64Array {
+  let start = 0;
+  for (const p of ps) {
+    const exact = rankOf(values.length, p);
+    for (const rank of [Math.floor(exact), Math.ceil(exact)]) {
+      if (rank < start) continue;
+      selectRank(values, rank, start);
+      start = rank + 1;
+    }
+  }
+  return values;
+}
+
+/** NaN if there are none. */
+export const median = (values: Float64Array): number =>
+  percentile(sortedFor(values.slice(), [50]), 50);

@@ -12,6 +12,8 @@ export interface AxisSpec {
   /** What must fit. The axis runs on to round numbers. */
   range: readonly [number, number];
   isLog?: boolean;
+  /** How many of the values' units make one of the labels': 10,000 to label ppm in %. */
+  perUnit?: number;
   /** For counts and analysis order. */
   wholeNumbers?: boolean;
   /** Ticks of the caller's own, such as names. The axis then spans exactly `range`. */
@@ -27,18 +29,7 @@ export interface Axis {
 
 type Scale = Omit<Axis, 'place'>;
 
-/** The least and greatest that an axis can show. NaN twice if there is none. */
-export function rangeOf(values: ArrayLike<number>, isLog = false): [number, number] {
-  const floor = isLog ? 0 : -Infinity;
-  let [least, greatest] = [Infinity, -Infinity];
-  for (let index = 0; index < values.length; index++) {
-    const value = values[index]!;
-    if (!(value > floor && value < Infinity)) continue;
-    if (value < least) least = value;
-    if (value > greatest) greatest = value;
-  }
-  return least <= greatest ? [least, greatest] : [NaN, NaN];
-}
+export { rangeOf } from '@/domain/statistics/range';
 
 /** Gives no data, or a single value, some width. */
 function openRange({ range: [low, high], isLog, wholeNumbers }: AxisSpec): [number, number] {
@@ -87,11 +78,18 @@ function logScale([low, high]: [number, number], formats: Formats): Scale {
 }
 
 function scaleFor(spec: AxisSpec, count: number, formats: Formats): Scale {
-  const range = openRange(spec);
-  if (spec.ticks) return { domain: range, ticks: spec.ticks };
-  if (spec.isLog) return logScale(range, formats);
-  const most = spec.wholeNumbers ? Math.max(1, Math.floor(range[1] - range[0])) : Infinity;
-  return linearScale(range, Math.min(count, most), formats);
+  const [low, high] = openRange(spec);
+  if (spec.ticks) return { domain: [low, high], ticks: spec.ticks };
+  const { perUnit = 1 } = spec;
+  const range: [number, number] = [low / perUnit, high / perUnit];
+  const most = spec.wholeNumbers ? Math.max(1, Math.floor(high - low)) : Infinity;
+  const { domain, ticks } = spec.isLog
+    ? logScale(range, formats)
+    : linearScale(range, Math.min(count, most), formats);
+  return {
+    domain: [domain[0] * perUnit, domain[1] * perUnit],
+    ticks: ticks.map(({ value, text }) => ({ value: value * perUnit, text })),
+  };
 }
 
 // Plain arithmetic: a d3 scale costs several calls for each of 50,000 points.
