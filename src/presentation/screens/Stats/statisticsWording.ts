@@ -18,6 +18,9 @@ export const STATISTICS_COLUMNS = [
 ] as const;
 export type StatisticsColumn = (typeof STATISTICS_COLUMNS)[number];
 
+export const isCount = (column: StatisticsColumn): column is 'n' | 'substitutes' =>
+  column === 'n' || column === 'substitutes';
+
 export interface StatisticsCell {
   value: string;
   /** "<LOD", where the figure falls on a substitute. */
@@ -34,7 +37,7 @@ export function statisticsCell(
   wording: Wording,
 ): StatisticsCell {
   const { formats } = wording;
-  if (column === 'n' || column === 'substitutes') return { value: formats.number(summary[column]) };
+  if (isCount(column)) return { value: formats.number(summary[column]) };
   const isOnSubstitute = summary.onSubstitute.some((statistic) => statistic === column);
   return {
     value: formats.concentration(summary[column], unit),
