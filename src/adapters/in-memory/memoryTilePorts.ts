@@ -22,7 +22,8 @@ export const memoryTilePorts = (): TilePorts => ({
     clearCache: async () => undefined,
   },
   imagery: {
-    add: async () => ({
+    add: async (_id, { size }) => ({
+      bytes: size,
       credit: '',
       bounds: { south: -85, west: -180, north: 85, east: 180 },
       minZoom: 0,

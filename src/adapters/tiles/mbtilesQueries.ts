@@ -38,7 +38,12 @@ export async function readSummary(driver: SqlDriver): Promise<MbtilesSummary> {
     `SELECT ${TILE_BYTES} FROM tiles WHERE length(tile_data) > 0 LIMIT 1`,
     [],
   );
+  const [size] = await driver.getAllAsync<{ bytes: number }>(
+    'SELECT page_count * 1.0 * page_size AS bytes FROM pragma_page_count, pragma_page_size',
+    [],
+  );
   return {
+    bytes: size?.bytes ?? 0,
     metadata: new Map(metadata.map(({ name, value }) => [name, value])),
     levels: await readLevels(driver),
     firstTile: first?.bytes ?? null,

@@ -1,9 +1,9 @@
 import { Refusal } from '@/domain/refusal';
+import { createTaskQueue } from '@/domain/taskQueue';
 import { canShrinkTo, describeImagery, type ImageryContents } from '@/domain/tiles/imagery';
 import { imageUri, mosaicUri } from '@/domain/tiles/tileImage';
 import type { PickedFile } from '@/ports/files';
 import type { ImageryStore, TileAddress } from '@/ports/tiles';
-import { createTaskQueue } from '@/domain/taskQueue';
 import type { SqlDriver } from '../sqlite/sqlConnection';
 import { addMissingIndexes } from './mbtilesIndex';
 import { checkIntact, readSummary, readTile, readTilesWithin } from './mbtilesQueries';

@@ -37,27 +37,39 @@ async function readResponse(response: Response, held: HeldTile | null): Promise<
   return { status: 'ok', bytes, etag: headers.get('etag'), expiresAt };
 }
 
+/** On Android the body of a request that was cut off never settles, so the answer cannot wait for it. */
+function withinTime(
+  request: (signal: AbortSignal) => Promise<Download>,
+  cancellation: AbortSignal,
+  timeoutMs: number,
+): Promise<Download> {
+  return new Promise((resolve) => {
+    const controller = new AbortController();
+    const timer = setTimeout(giveUp, timeoutMs);
+    function settle(download: Download): void {
+      clearTimeout(timer);
+      cancellation.removeEventListener('abort', giveUp);
+      resolve(download);
+    }
+    function giveUp(): void {
+      controller.abort();
+      settle({ status: 'unreachable' });
+    }
+    cancellation.addEventListener('abort', giveUp);
+    if (cancellation.aborted) giveUp();
+    else request(controller.signal).then(settle, giveUp);
+  });
+}
+
 export function tileDownloader(
   requestHeaders: RequestHeaders,
   timeoutMs: number = TILE_LIMITS.timeoutMs,
 ): TileDownloader {
   const inTurn = parallelLimit(TILE_LIMITS.parallelRequests);
-  return (url, held, signal) =>
-    inTurn(async () => {
-      if (signal.aborted) return { status: 'unreachable' };
-      const request = new AbortController();
-      const giveUp = (): void => request.abort();
-      const timer = setTimeout(giveUp, timeoutMs);
-      signal.addEventListener('abort', giveUp);
-      try {
-        const headers = requestHeaders(held?.etag ?? null);
-        const response = await fetch(url, { headers, credentials: 'omit', signal: request.signal });
-        return await readResponse(response, held);
-      } catch {
-        return { status: 'unreachable' };
-      } finally {
-        clearTimeout(timer);
-        signal.removeEventListener('abort', giveUp);
-      }
-    });
+  return (url, held, cancellation) => {
+    const headers = requestHeaders(held?.etag ?? null);
+    const request = async (signal: AbortSignal): Promise<Download> =>
+      readResponse(await fetch(url, { headers, credentials: 'omit', signal }), held);
+    return inTurn(() => withinTime(request, cancellation, timeoutMs));
+  };
 }

@@ -38,7 +38,7 @@ export function imageryUseCases(
 
   async function takeIn(id: string, picked: PickedFile): Promise<ImageryFile> {
     await store.update(({ unfinishedIds }) => ({ unfinishedIds: [...unfinishedIds, id] }));
-    const file = { ...(await imagery.add(id, picked)), id, name: picked.name, bytes: picked.size };
+    const file = { ...(await imagery.add(id, picked)), id, name: picked.name };
     await store.update(({ satellite, files, unfinishedIds }) => ({
       satellite: { ...satellite, fileId: satellite.fileId ?? id },
       files: [...files, file],

@@ -6,6 +6,7 @@ import { imageType } from './tileImage';
 import { type Bounds, coveredBounds, overlap, type TileRange } from './tileGrid';
 
 const imageryContents = z.object({
+  bytes: z.number(),
   credit: z.string(),
   bounds: z.object({ south: z.number(), west: z.number(), north: z.number(), east: z.number() }),
   minZoom: z.number(),
@@ -18,7 +19,6 @@ export type ImageryContents = z.infer<typeof imageryContents>;
 export const imageryFile = imageryContents.extend({
   id: z.string(),
   name: z.string(),
-  bytes: z.number(),
 });
 /** An MBTiles file that the user has added. */
 export type ImageryFile = z.infer<typeof imageryFile>;
@@ -29,6 +29,7 @@ export interface ImageryLevel extends TileRange {
 
 /** What is read from an MBTiles file to judge it. */
 export interface MbtilesSummary {
+  bytes: number;
   metadata: ReadonlyMap<string, string>;
   /** Coarsest first. */
   levels: readonly ImageryLevel[];
@@ -72,6 +73,7 @@ export function describeImagery(summary: MbtilesSummary): ImageryContents {
   if (!imageType(firstTile)) throw new Refusal('tiles', 'notPictures');
   if (!levels.every(isOnWorldGrid)) throw new Refusal('tiles', 'otherGrid');
   return {
+    bytes: summary.bytes,
     credit: htmlAsText(metadata.get('attribution') ?? '').slice(0, TILE_LIMITS.creditLength),
     bounds: extent(summary),
     minZoom: coarsest.z,

@@ -41,10 +41,13 @@ export function ServerSheet({ layer, server, onClose }: ServerSheetProps): React
       onClose={onClose}
       hasUnsavedText={formState.isDirty}
       footer={
-        <ButtonRow>
-          <ActionButton kind="outlined" label={t('tiles.reset')} onPress={fillInDefault} />
-          <ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />
-        </ButtonRow>
+        <>
+          <ErrorNotice error={save.error} />
+          <ButtonRow>
+            <ActionButton kind="outlined" label={t('tiles.reset')} onPress={fillInDefault} />
+            <ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />
+          </ButtonRow>
+        </>
       }
     >
       <FormField
@@ -69,7 +72,6 @@ export function ServerSheet({ layer, server, onClose }: ServerSheetProps): React
         hint={t('tiles.deepestZoomHint')}
         keypad="decimal"
       />
-      <ErrorNotice error={save.error} />
     </Sheet>
   );
 }
