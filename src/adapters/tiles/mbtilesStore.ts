@@ -22,7 +22,9 @@ function explain(error: unknown): unknown {
   if (isNotDatabase(error) || /no such (table|column)/i.test(String(error))) {
     return new Refusal('tiles', 'notMbtiles');
   }
-  return isDamaged(error) ? new Refusal('tiles', 'damaged') : error;
+  // In the browser expo-sqlite gives no cause for a failed read, but from memory there is only one.
+  const isFailedRead = /finalizing statement/.test(String(error));
+  return isDamaged(error) || isFailedRead ? new Refusal('tiles', 'damaged') : error;
 }
 
 async function picture(

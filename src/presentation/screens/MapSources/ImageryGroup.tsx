@@ -1,4 +1,5 @@
 import { type ReactNode, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
 import type { MapSources } from '@/application/tiles/tileUseCases';
 import { RowGroup } from '../../components/Card';
@@ -7,6 +8,7 @@ import { ErrorNotice } from '../../components/Notice';
 import { useWording } from '../../i18n/useWording';
 import { useAction } from '../../state/useAction';
 import { useUseCases } from '../../state/UseCasesProvider';
+import { SPACE } from '../../theme/metrics';
 import { groundSize, megabytes } from './imageryFacts';
 import { ImagerySheet } from './ImagerySheet';
 
@@ -36,6 +38,11 @@ export function ImageryGroup({ sources }: { sources: MapSources }): ReactNode {
             onPress={() => setOpenId(file.id)}
           />
         ))}
+        {add.error !== null && (
+          <View style={styles.problem}>
+            <ErrorNotice error={add.error} />
+          </View>
+        )}
         <ListRow
           icon="add-circle-outline"
           tone="primary"
@@ -45,10 +52,11 @@ export function ImageryGroup({ sources }: { sources: MapSources }): ReactNode {
           onPress={add.run}
         />
       </RowGroup>
-      <ErrorNotice error={add.error} />
       {openFile && (
         <ImagerySheet file={openFile} sources={sources} onClose={() => setOpenId(null)} />
       )}
     </>
   );
 }
+
+const styles = StyleSheet.create({ problem: { paddingVertical: SPACE.md } });

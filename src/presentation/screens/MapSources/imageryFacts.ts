@@ -10,7 +10,7 @@ const rounded = (value: number, { formats }: Wording): string =>
   formats.number(value >= 10 ? Math.round(value) : Number(value.toPrecision(2)));
 
 export const megabytes = (bytes: number, wording: Wording): string =>
-  wording.t('tiles.megabytes', { size: rounded(bytes / 1e6, wording) });
+  wording.t('tiles.megabytes', { size: rounded(Math.ceil(bytes / 1e5) / 10, wording) });
 
 export function groundSize({ bounds }: ImageryFile, wording: Wording): string {
   const { width, height } = groundKilometres(bounds);
