@@ -33,7 +33,7 @@ export function ranks(values: Float64Array): Float64Array {
   }
   const rankByValue = new Map<number, number>();
   let below = 0;
-  for (const value of Float64Array.from(counts.keys()).sort()) {
+  for (const value of Float64Array.from([...counts.keys()]).sort()) {
     const ties = counts.get(value)!;
     rankByValue.set(value, below + (ties + 1) / 2);
     below += ties;

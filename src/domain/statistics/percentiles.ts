@@ -44,7 +44,7 @@ function selectRank(values: Float64Array, rank: number, start: number): void {
 
 /**
  * Reorders values just enough for `percentile` to be right at each p, given lowest first.
- * It is several times quicker than sorting them.
+ * It is quicker than sorting them.
  */
 export function sortedFor(values: Float64Array, ps: readonly number[]): Float64Array {
   let start = 0;

@@ -37,7 +37,9 @@ export function markersAt(palette: Palette, pixels: Points, style: MarkerStyle):
 
 function placeAll({ place }: Axis, values: ArrayLike<number>): Float64Array {
   const pixels = new Float64Array(values.length);
-  for (let index = 0; index < values.length; index++) pixels[index] = place(values[index]!);
+  for (let index = 0, n = values.length; index < n; index++) {
+    pixels[index] = place(values[index]!);
+  }
   return pixels;
 }
 
