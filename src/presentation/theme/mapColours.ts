@@ -1,4 +1,6 @@
 import type { MapClassName, MapSymbolName } from '@/domain/statistics/mapClasses';
+import type { MapColours } from '@/map-page/bridge';
+import type { Palette } from './palette';
 
 /**
  * The same on the map, in the report and in KML. Background is cool and anomalies are warm, along
@@ -22,3 +24,18 @@ export const MAP_SYMBOL_COLOURS: Record<MapSymbolName, string> = {
 export const MAP_OUTLINE = { dark: '#0b1727', light: '#ffffff' } as const;
 
 export const MAP_PIN_COLOUR = '#00d97e';
+
+export const mapColours = (palette: Palette): MapColours => ({
+  ground: palette.background,
+  card: palette.card,
+  ink: palette.ink,
+  muted: palette.muted,
+  gridLine: palette.isDark ? '#24405f' : '#c9d6e6',
+  accent: palette.primary,
+  pin: MAP_PIN_COLOUR,
+  outline: MAP_OUTLINE,
+  symbols: MAP_SYMBOL_COLOURS,
+});
+
+/** Lets the map show faintly through the strip that holds its scale and credit. */
+export const mapStripColour = (palette: Palette): string => `${palette.background}e6`;

@@ -1,0 +1,80 @@
+import { MAP_SYMBOL_NAMES, type MapSymbolName } from '@/domain/statistics/mapClasses';
+import type { MapColours } from '../bridge';
+import type { Marks } from '../samples/marks';
+import { SYMBOL_RADII } from '../symbolSizes';
+import { type Brush, fillWith, pixelRatio, strokeWith, traceCircle } from './brush';
+
+const OUTLINE_ROOM = 3;
+
+export const dotRadius = (symbol: number, scale: number): number =>
+  SYMBOL_RADII[MAP_SYMBOL_NAMES[symbol]!] * scale;
+
+function traceSymbol(brush: Brush, name: MapSymbolName, radius: number): void {
+  if (name !== 'missing' && name !== 'qc') return traceCircle(brush, 0, 0, radius);
+  brush.beginPath();
+  if (name === 'missing') {
+    brush.moveTo(-radius, -radius);
+    brush.lineTo(radius, radius);
+    brush.moveTo(-radius, radius);
+    brush.lineTo(radius, -radius);
+  } else {
+    brush.moveTo(0, -radius);
+    brush.lineTo(radius, 0);
+    brush.lineTo(0, radius);
+    brush.lineTo(-radius, 0);
+    brush.closePath();
+  }
+}
+
+function paintSymbol(brush: Brush, name: MapSymbolName, scale: number, colours: MapColours): void {
+  const { outline, symbols } = colours;
+  traceSymbol(brush, name, SYMBOL_RADII[name] * scale);
+  brush.lineCap = brush.lineJoin = 'round';
+  if (name === 'missing' || name === 'nonDetect' || name === 'qc') {
+    strokeWith(brush, colours.ground, 3.5 * scale);
+    strokeWith(brush, symbols[name], (name === 'qc' ? 2.2 : 1.6) * scale);
+    return;
+  }
+  // A strong light edge on the background classes would outshine the anomalies.
+  brush.globalAlpha = name === 'aboveP95' ? 1 : 0.4 * scale;
+  strokeWith(brush, outline.light, 3.6 * scale);
+  brush.globalAlpha = 1;
+  strokeWith(brush, outline.dark, 1.6 * scale);
+  fillWith(brush, symbols[name]);
+}
+
+function createStamp(symbol: number, scale: number, colours: MapColours): HTMLCanvasElement {
+  const stamp = document.createElement('canvas');
+  const half = Math.ceil((dotRadius(symbol, scale) + OUTLINE_ROOM * scale) * pixelRatio());
+  stamp.width = stamp.height = 2 * half;
+  const brush = stamp.getContext('2d')!;
+  brush.setTransform(pixelRatio(), 0, 0, pixelRatio(), half, half);
+  paintSymbol(brush, MAP_SYMBOL_NAMES[symbol]!, scale, colours);
+  return stamp;
+}
+
+const stampsByColours = new WeakMap<MapColours, Map<number, HTMLCanvasElement[]>>();
+
+function stampsFor(colours: MapColours, scale: number): HTMLCanvasElement[] {
+  const byScale = stampsByColours.get(colours) ?? new Map<number, HTMLCanvasElement[]>();
+  const stamps =
+    byScale.get(scale) ?? MAP_SYMBOL_NAMES.map((_, symbol) => createStamp(symbol, scale, colours));
+  stampsByColours.set(colours, byScale.set(scale, stamps));
+  return stamps;
+}
+
+/** Each symbol is drawn once and then stamped, on whole device pixels, which is a plain copy. */
+export function paintDots(brush: Brush, { dots, dotScale }: Marks, colours: MapColours): void {
+  if (dots.length === 0) return;
+  const stamps = stampsFor(colours, dotScale);
+  const halves = stamps.map(({ width }) => width / 2);
+  const ratio = pixelRatio();
+  brush.save();
+  brush.resetTransform();
+  for (let index = dots.length - 1; index >= 0; index--) {
+    const { x, y, symbol } = dots[index]!;
+    const half = halves[symbol]!;
+    brush.drawImage(stamps[symbol]!, Math.round(x * ratio) - half, Math.round(y * ratio) - half);
+  }
+  brush.restore();
+}

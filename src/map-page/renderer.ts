@@ -1,0 +1,131 @@
+import type { Map as LeafletMap, ZoomAnimEvent } from 'leaflet';
+import { type Grid, type GridKind, gridOver } from '@/domain/geo/gridLines';
+import { metresPerPixel, worldPixels, worldX } from '@/domain/geo/mercator';
+import type { MapPin, MapStyle } from './bridge';
+import { type Frame, frameNear, onScreen } from './frame';
+import { tellApp } from './host';
+import type { Brush } from './paint/brush';
+import { paintDots } from './paint/dots';
+import { paintGridLabels, paintGridLines } from './paint/grid';
+import { paintLabels } from './paint/labels';
+import { paintCrosshair, paintPin, paintSelection, PIN_HEIGHT, type PinHead } from './paint/pins';
+import { paintRings } from './paint/rings';
+import { layOutMarks, type Marks } from './samples/marks';
+import type { SurveyPoints } from './samples/surveyPoints';
+import { type Scene, shownGroups } from './scene';
+import { screenCanvas } from './screenCanvas';
+
+/** What was last drawn, and so can be tapped. `frame` is over the survey's copy of the world. */
+export interface Picture {
+  frame: Frame;
+  points: SurveyPoints;
+  marks: Marks;
+  pins: PinHead[];
+}
+
+export interface Renderer {
+  /** Draws before the next frame, however many times it is called. */
+  redraw(): void;
+  picture(): Picture | undefined;
+}
+
+// Leaflet's tiles are at 200. Under them, the grid shows wherever there is no imagery.
+const DEPTHS = { gridUnderTiles: 100, gridOverTiles: 300, samples: 400 };
+const LEAST_GRID_PIXELS = 72;
+/** More dots than this are slid and stretched during a gesture, and drawn again after it. */
+const MOST_DOTS_IN_MOTION = 1_500;
+
+export function createRenderer(map: LeafletMap, scene: Scene, isPlaced: () => boolean): Renderer {
+  const gridCanvas = screenCanvas(map, 'grid', DEPTHS.gridUnderTiles);
+  const sampleCanvas = screenCanvas(map, 'samples', DEPTHS.samples);
+  let picture: Picture | undefined;
+  let nextFrame = 0;
+
+  function draw(isMoving: boolean): void {
+    const { style, points } = scene;
+    if (!style || !points || !isPlaced()) return;
+    const screen = currentFrame(map);
+    const grid = gridInView(map, style.grid);
+    const isOverImagery = scene.hasImagery && style.isGridOverImagery;
+    gridCanvas.setDepth(isOverImagery ? DEPTHS.gridOverTiles : DEPTHS.gridUnderTiles);
+    paintGridLines(gridCanvas.begin(), grid, screen, style.colours, isOverImagery);
+
+    if (isMoving && picture && picture.marks.dots.length > MOST_DOTS_IN_MOTION) {
+      return sampleCanvas.follow(map.getCenter(), map.getZoom());
+    }
+    const frame = frameNear(screen, points.middleX);
+    const marks = layOutMarks(points, shownGroups(scene), frame, style.isClustered);
+    picture = { frame, points, marks, pins: pinHeads(scene.pins, screen) };
+    const brush = sampleCanvas.begin();
+    paintPicture(brush, picture, scene, style);
+    if (!scene.hasImagery || isOverImagery) paintGridLabels(brush, grid, screen, style);
+    if (!isMoving) askForLabels(scene, marks);
+  }
+
+  function redraw(): void {
+    cancelAnimationFrame(nextFrame);
+    nextFrame = requestAnimationFrame(() => draw(false));
+  }
+
+  map.on('move', () => {
+    cancelAnimationFrame(nextFrame);
+    if (picture) draw(true);
+  });
+  map.on('moveend resize', redraw);
+  map.on('zoomanim', ({ center, zoom }: ZoomAnimEvent) => {
+    gridCanvas.follow(center, zoom);
+    sampleCanvas.follow(center, zoom);
+  });
+  return { redraw, picture: () => picture };
+}
+
+function currentFrame(map: LeafletMap): Frame {
+  const [zoom, size, corner] = [map.getZoom(), map.getSize(), map.getPixelBounds().getTopLeft()];
+  const scale = worldPixels(zoom);
+  return { zoom, scale, left: corner.x, top: corner.y, width: size.x, height: size.y };
+}
+
+function gridInView(map: LeafletMap, kind: GridKind): Grid {
+  const bounds = map.getBounds();
+  const view = {
+    south: bounds.getSouth(),
+    north: bounds.getNorth(),
+    west: bounds.getWest(),
+    east: bounds.getEast(),
+  };
+  const pixelMetres = metresPerPixel((view.south + view.north) / 2, map.getZoom());
+  return gridOver(view, LEAST_GRID_PIXELS * pixelMetres, kind);
+}
+
+function pinHeads(pins: MapPin[], screen: Frame): PinHead[] {
+  const isNear = (value: number, length: number): boolean =>
+    value > -PIN_HEIGHT && value < length + PIN_HEIGHT;
+  return pins
+    .map((pin) => {
+      const { x, y } = onScreen(frameNear(screen, worldX(pin.lon)), pin);
+      return { pin, x, y: y - PIN_HEIGHT };
+    })
+    .filter(({ x, y }) => isNear(x, screen.width) && isNear(y, screen.height));
+}
+
+function paintPicture(brush: Brush, picture: Picture, scene: Scene, { colours }: MapStyle): void {
+  const { frame, points, marks, pins } = picture;
+  paintCrosshair(brush, { x: frame.width / 2, y: frame.height / 2 }, colours);
+  paintRings(brush, marks.rings, colours);
+  paintDots(brush, marks, colours);
+  if (scene.selectedRow !== null) {
+    const x = points.x[scene.selectedRow]! * frame.scale - frame.left;
+    const y = points.y[scene.selectedRow]! * frame.scale - frame.top;
+    paintSelection(brush, { x, y }, colours);
+  }
+  paintLabels(brush, { marks, pins, textOf: (row) => scene.labels?.get(row) }, frame, colours);
+  for (const head of pins) paintPin(brush, head, colours);
+}
+
+/** The app words each label, in the user's language and unit, once it is in view. */
+function askForLabels({ labels }: Scene, { dots, hasRoomForLabels }: Marks): void {
+  if (!labels || !hasRoomForLabels) return;
+  const ids = dots.map(({ row }) => row).filter((row) => !labels.has(row));
+  for (const id of ids) labels.set(id, '');
+  if (ids.length > 0) tellApp({ type: 'labelsWanted', ids });
+}
