@@ -1,3 +1,6 @@
+import type { Section } from './table/delimitedTable';
+import type { Separator } from './table/rowScanner';
+
 export const INSTRUMENT_FIELDS = [
   'model',
   'serialNumber',
@@ -8,6 +11,18 @@ export const INSTRUMENT_FIELDS = [
 ] as const;
 export type InstrumentField = (typeof INSTRUMENT_FIELDS)[number];
 
+/** Where each sample's row lies in the file's text, and what its cells are. */
+export interface SourceMap {
+  separator: Separator;
+  headers: string[];
+  sections: Section[];
+  /** Each has one entry per sample. */
+  rows: { starts: number[]; lengths: number[]; sections: number[] };
+  instrumentColumns: Record<InstrumentField, number[]>;
+  /** By element: each source's columns, the value first, in order of precedence. */
+  readingColumns: Record<string, number[][]>;
+}
+
 /** How a file was read. Stored as JSON beside the file's own text. */
 export interface ImportRecord {
   /** Rows that are not measurements. `reason` is a key under `import.setAside`. */
@@ -16,6 +31,7 @@ export interface ImportRecord {
   unreadable: Record<string, { count: number; examples: string[] }>;
   /** The distinct values in the file, for the report's method section. */
   instruments: Record<'model' | 'serialNumber' | 'method' | 'readingTimes', string[]>;
+  source: SourceMap;
 }
 
 export interface SourceCell {

@@ -1,0 +1,102 @@
+import { CellKind, isReading, readCell } from '../../readings/cells';
+import { groupingUnder } from '../../readings/numberText';
+import { type Species, speciesNamed } from '../../readings/species';
+import type { ConcentrationUnit } from '../../readings/units';
+import type { Dialect } from '../dialects';
+import type { ImportChoices } from '../importChoices';
+import {
+  bareRole,
+  type ElementHeader,
+  parseElementHeader,
+  type ReadingRole,
+  unitMentioned,
+} from './elementHeaders';
+
+export interface PlacedHeader extends ElementHeader {
+  column: number;
+  isByHand: boolean;
+}
+
+/** A column of values, with those that say more about it. */
+export interface ReadingColumns extends Partial<Record<ReadingRole, PlacedHeader>> {
+  species: Species;
+  value: PlacedHeader;
+}
+
+export const columnsOf = ({ value, error, lod, flag }: ReadingColumns): number[] =>
+  [value, error, lod, flag].flatMap((placed) => (placed ? [placed.column] : []));
+
+/** In a soil-fertility sheet, V% is the base saturation and SB the sum of bases. */
+const FERTILITY_HEADER = /[mc]molc?|^(ctc|cec|h ?\+ ?al|m ?%)(?![a-z])/i;
+const FERTILITY_INDEX = /^(v\W*%\W*|sb)$/i;
+const ROWS_TO_JUDGE_TEXT = 40;
+
+function placedHeaders(
+  headers: readonly string[],
+  taken: ReadonlySet<number>,
+  uses: ImportChoices['uses'] = {},
+): PlacedHeader[] {
+  const isFertilitySheet = headers.some((header) => FERTILITY_HEADER.test(header));
+  const placed: PlacedHeader[] = [];
+  headers.forEach((header, column) => {
+    const use = uses[column];
+    const place = (species: Species, role: ReadingRole, unit?: ConcentrationUnit): number =>
+      placed.push({ species, role, unit, column, isByHand: Boolean(use) });
+    if (use) return place(speciesNamed(use.formula)!, use.role, unitMentioned(header));
+    if (use === null || taken.has(column)) return;
+    if (isFertilitySheet && FERTILITY_INDEX.test(header) && header !== 'Sb') return;
+
+    const parsed = parseElementHeader(header);
+    if (parsed) return place(parsed.species, parsed.role, parsed.unit);
+    const previous = placed[placed.length - 1];
+    const role = previous?.column === column - 1 && bareRole(header);
+    if (role) place(previous.species, role, unitMentioned(header));
+  });
+  return placed;
+}
+
+/** Each error, LOD or flag column goes to the nearest value column of its species. */
+function grouped(placed: readonly PlacedHeader[]): ReadingColumns[] {
+  const groups = placed
+    .filter(({ role }) => role === 'value')
+    .map((value): ReadingColumns => ({ species: value.species, value }));
+  for (const companion of placed.filter(({ role }) => role !== 'value')) {
+    const own = groups.filter(({ species }) => species === companion.species);
+    const group = own.filter(({ value }) => value.column < companion.column).pop() ?? own[0];
+    if (!group || (group[companion.role] && !companion.isByHand)) continue;
+    // "Cu_err_%" beside "Cu_ppm" may well be a relative error.
+    const mayBeRelative =
+      companion.role === 'error' && companion.unit === 'pct' && group.value.unit !== 'pct';
+    if (!mayBeRelative || companion.isByHand) group[companion.role] = companion;
+  }
+  return groups;
+}
+
+/** A column headed "Au" may hold a sample code, and one headed "In" a yes or no. */
+function holdsText({ value, error }: ReadingColumns, sampled: readonly string[][]): boolean {
+  if (error || value.isByHand) return false;
+  const filled = sampled.map((cells) => cells[value.column]!).filter(Boolean);
+  if (filled.slice(0, ROWS_TO_JUDGE_TEXT).every((cell) => !Number.isNaN(Number(cell))))
+    return false;
+  const kinds = filled.map((cell) => readCell(cell, groupingUnder('.')).kind);
+  const readable = kinds.filter(isReading).length;
+  const unreadable = kinds.filter((kind) => kind === CellKind.unreadable).length;
+  return unreadable > readable && (readable === 0 || !value.unit);
+}
+
+/** `taken` are the columns that are known to hold something else, such as a Y coordinate. */
+export function findReadingColumns(
+  headers: readonly string[],
+  sampled: readonly string[][],
+  taken: ReadonlySet<number>,
+  { oxidesAreComputed }: Dialect,
+  uses: ImportChoices['uses'],
+): ReadingColumns[] {
+  const groups = grouped(placedHeaders(headers, taken, uses)).filter(
+    (group) => !holdsText(group, sampled),
+  );
+  const formulas = new Set(groups.map(({ species }) => species.formula));
+  const isComputed = ({ species, value }: ReadingColumns): boolean =>
+    species.kind !== 'element' && formulas.has(species.element) && !value.isByHand;
+  return oxidesAreComputed ? groups.filter((group) => !isComputed(group)) : groups;
+}

@@ -1,0 +1,122 @@
+import { type Cell, CellKind, isReading, readCell } from '../../readings/cells';
+import { Flag, FLAG_NAMES } from '../../readings/flags';
+import { type Measurements, usableError } from '../../readings/measurements';
+import type { Grouping } from '../../readings/numberText';
+import type { ReadingColumns } from '../columns/readingColumns';
+
+/** What a cell adds to its row's tally. The negatives are counted in the upper half of the bits. */
+const READING = 1;
+export const NEGATIVE = 0x10000;
+
+const MOST_REMEMBERED = 200;
+const MOST_EXAMPLES = 3;
+const LARGEST_NUMBER = 1e9;
+
+const STATED_FLAGS = new Map<string, number>([
+  ...FLAG_NAMES.map((name, flag) => [name.toLowerCase(), flag] as const),
+  ...['<', '<lod', 'bdl'].map((mark) => [mark, Flag.belowLod] as const),
+  ['>', Flag.overRange],
+]);
+
+export interface ColumnReading {
+  columns: ReadingColumns;
+  measurements: Measurements;
+  unreadable: { count: number; examples: string[] };
+  /** The first cell that could be two numbers. */
+  ambiguous: { column: number; text: string; sample: number } | null;
+}
+
+export interface ColumnReader {
+  result: ColumnReading;
+  /** Stores a row's cells as the given sample's, and gives its tally. */
+  read: (cells: string[], sample: number) => number;
+}
+
+/** The quick reading of a cell that is a plain number. Anything else gives NaN. */
+function plainNumberReader(grouping: Grouping): ((text: string) => number) | null {
+  if (grouping['.'] === false) return null;
+  const commaIsDecimal = grouping[','] === false;
+  return (text) => (text.includes('.') ? NaN : +(commaIsDecimal ? text.replace(',', '.') : text));
+}
+
+/** Nearly every cell is a plain number, so that is tried first and the patterns only after it. */
+export function columnReader(
+  columns: ReadingColumns,
+  grouping: Grouping,
+  capacity: number,
+  negativeIsLessThan: boolean,
+): ColumnReader {
+  const kinds = new Uint8Array(capacity);
+  const values = new Float64Array(capacity);
+  const errors = new Float64Array(capacity);
+  const limits = columns.lod ? new Float64Array(capacity) : null;
+  const statedFlags = columns.flag ? new Uint8Array(capacity) : null;
+  const result: ColumnReading = {
+    columns,
+    measurements: { kinds, values, errors, limits, statedFlags },
+    unreadable: { count: 0, examples: [] },
+    ambiguous: null,
+  };
+  const valueAt = columns.value.column;
+  const errorAt = columns.error?.column ?? -1;
+  const limitAt = columns.lod?.column ?? -1;
+  const flagAt = columns.flag?.column ?? -1;
+  const readPlain = plainNumberReader(grouping);
+  const remembered = new Map<string, Cell>();
+  const numberKind = CellKind.number;
+  if (errorAt < 0) errors.fill(NaN);
+
+  function readWritten(text: string, column: number, sample: number): Cell {
+    let cell = remembered.get(text);
+    if (!cell) {
+      cell = readCell(text, grouping);
+      if (remembered.size < MOST_REMEMBERED) remembered.set(text, cell);
+    }
+    if (cell.kind === CellKind.ambiguous)
+      result.ambiguous ??= { column, text: text.trim(), sample };
+    return cell;
+  }
+
+  function readLimit(text: string | undefined, column: number, sample: number): number {
+    if (!text) return NaN;
+    const plain = readPlain ? readPlain(text) : +text;
+    if (plain < LARGEST_NUMBER) return usableError(plain);
+    const { kind, value } = readWritten(text, column, sample);
+    return kind === numberKind || kind === CellKind.lessThan ? usableError(value) : NaN;
+  }
+
+  function readOtherValue(text: string, sample: number): number {
+    const { kind, value } = readWritten(text, valueAt, sample);
+    const isNegative = kind === numberKind && value < 0;
+    kinds[sample] = isNegative && negativeIsLessThan ? CellKind.lessThan : kind;
+    values[sample] = isNegative && negativeIsLessThan ? -value : value;
+    if (isReading(kind)) return isNegative && !negativeIsLessThan ? READING + NEGATIVE : READING;
+    if (kind === CellKind.unreadable) {
+      const { examples } = result.unreadable;
+      const example = text.trim().slice(0, 40);
+      result.unreadable.count++;
+      if (examples.length < MOST_EXAMPLES && !examples.includes(example)) examples.push(example);
+    }
+    return kind === CellKind.ambiguous ? READING : 0;
+  }
+
+  function read(cells: string[], sample: number): number {
+    if (errorAt >= 0) {
+      const text = cells[errorAt];
+      const error = readPlain ? NaN : +text!;
+      errors[sample] = error > 0 && error < 300_000 ? error : readLimit(text, errorAt, sample);
+    }
+    if (limits) limits[sample] = readLimit(cells[limitAt], limitAt, sample);
+    if (statedFlags) {
+      statedFlags[sample] = (STATED_FLAGS.get(cells[flagAt]?.trim().toLowerCase() ?? '') ?? -1) + 1;
+    }
+    const text = cells[valueAt] ?? '';
+    const value = readPlain ? readPlain(text) : +text;
+    if (!(value > 0 && value < LARGEST_NUMBER)) return readOtherValue(text, sample);
+    kinds[sample] = numberKind;
+    values[sample] = value;
+    return READING;
+  }
+
+  return { result, read };
+}

@@ -1,0 +1,54 @@
+import { readCell } from '../../readings/cells';
+import { type DecimalMark, type Grouping, groupingUnder } from '../../readings/numberText';
+import type { Work } from '../../work';
+import { columnsOf, type ReadingColumns } from '../columns/readingColumns';
+import type { Separator } from '../table/rowScanner';
+
+type Proof = Record<DecimalMark, boolean>;
+
+const ANY_GROUPING = groupingUnder('.');
+const ROWS_PER_TURN = 20;
+
+const soleMark = (proof: Proof): DecimalMark | undefined =>
+  proof['.'] === proof[','] ? undefined : proof['.'] ? '.' : ',';
+
+function groupingFrom(own: Proof, file: Proof, separator: Separator): Grouping {
+  const mark = soleMark(own);
+  if (mark) return groupingUnder(mark);
+  if (own['.'] || soleMark(file) !== ',') return { '.': false, ',': undefined };
+  return { '.': undefined, ',': separator === ',' ? undefined : false };
+}
+
+/**
+ * For each element, whether "1,234" and "1.234" have a decimal mark or a thousands mark. Its own
+ * cells settle that first, then the file's other columns, and last the user's answer.
+ */
+export function* settleGroupings(
+  rows: Iterable<readonly string[]>,
+  readings: readonly ReadingColumns[],
+  separator: Separator,
+  answer: DecimalMark | undefined,
+): Work<Grouping[]> {
+  const columns = readings.map(columnsOf);
+  const proofs = readings.map((): Proof => ({ '.': false, ',': false }));
+  let rowsRead = 0;
+  for (const cells of rows) {
+    if (++rowsRead % ROWS_PER_TURN === 0) yield 0;
+    proofs.forEach((proof, index) => {
+      for (const column of columns[index]!) {
+        const cell = cells[column]!;
+        const isNews = (!proof['.'] && cell.includes('.')) || (!proof[','] && cell.includes(','));
+        const mark = isNews && readCell(cell, ANY_GROUPING).proves;
+        if (mark) proof[mark] = true;
+      }
+    });
+  }
+  const file = { '.': proofs.some((own) => own['.']), ',': proofs.some((own) => own[',']) };
+  const answered = answer && groupingUnder(answer);
+  return proofs.map((own) => {
+    const grouping = groupingFrom(own, file, separator);
+    // Where commas are decimal marks, a dot in a column with no proof of its own groups thousands.
+    if (answered && !own['.'] && !own[',']) return answered;
+    return { '.': grouping['.'] ?? answered?.['.'], ',': grouping[','] ?? answered?.[','] };
+  });
+}

@@ -1,0 +1,79 @@
+import { parseElementHeader, isHeaderQualifier, parseUnit } from '../columns/elementHeaders';
+import { fieldNamed } from '../columns/fieldHeaders';
+
+const NUMBER = /^[<>]?\s*[-+]?[.,]?\d[\d.,]*$/;
+const LIMITS_ROW_LABEL =
+  /^((lower|upper) )?(l\.?o\.?d|lor|[lmu]?dl|lld|detection|det\.? lim|limit)s?\b\W*(limits?|of detection)?\W*$/i;
+const METHOD_ROW_LABEL = /^(analy\w+ )?(methods?|scheme|digest\w*|technique|description)\W*$/i;
+const MOST_SUBHEADINGS = 6;
+
+const isNumber = (cell: string): boolean => NUMBER.test(cell);
+
+/** How much a row looks like a header: the names in it that the app knows. */
+export function headerScore(cells: readonly string[]): number {
+  const known = cells.filter(
+    (cell) => cell !== '' && !isNumber(cell) && (fieldNamed(cell) ?? parseElementHeader(cell)),
+  ).length;
+  // A data row may hold a soil horizon "B" or an alloy "Pd".
+  return cells.some(isNumber) ? known / 4 : known;
+}
+
+/** A row of units, or of words such as "ppm" and "error", under or over the elements. */
+function isUnitRow(cells: readonly string[], names: readonly string[]): boolean {
+  const underElements = cells.filter((cell, at) => cell && parseElementHeader(names[at] ?? ''));
+  const qualifiers = underElements.filter(isHeaderQualifier);
+  return qualifiers.length > 0 && !underElements.some(isNumber);
+}
+
+/** A laboratory's row of detection limits or method codes. */
+const isRemarkRow = (cells: readonly string[]): boolean => {
+  const label = cells.find(Boolean) ?? '';
+  return LIMITS_ROW_LABEL.test(label) || METHOD_ROW_LABEL.test(label);
+};
+
+function withUnits(names: readonly string[], units: readonly string[]): string[] {
+  let element = '';
+  return names.map((name, at) => {
+    const unit = units[at] ?? '';
+    if (name) element = parseElementHeader(name) ? name : '';
+    // A merged cell names its element once, over both the value and the error.
+    if (element && unit && (name || (isHeaderQualifier(unit) && !parseUnit(unit)))) {
+      return `${element} ${unit}`;
+    }
+    return !fieldNamed(name) && fieldNamed(unit) ? unit : name;
+  });
+}
+
+export interface Heading {
+  names: string[];
+  /** How many rows under the row of names still belong to the header. */
+  rowsBelow: number;
+}
+
+/** Folds a header of several rows into one name per column. `rowAt(0)` is the row of names. */
+export function readHeading(rowAt: (offset: number) => string[] | undefined): Heading {
+  const own = rowAt(0)!;
+  const above = [rowAt(-1), rowAt(-2), rowAt(-3)].filter((cells) => cells !== undefined);
+  let names = own.map(
+    (name, at) =>
+      name || (above.find((cells) => cells[at] && cells.filter(Boolean).length > 1)?.[at] ?? ''),
+  );
+
+  let units = above.find((cells) => isUnitRow(cells, own) && isMostlyUnits(cells));
+  let rowsBelow = 0;
+  for (let offset = 1; offset <= MOST_SUBHEADINGS; offset++) {
+    const cells = rowAt(offset);
+    if (!cells) break;
+    const isUnits = isUnitRow(cells, names);
+    if (isUnits) units = cells;
+    if (isUnits || isRemarkRow(cells)) rowsBelow = offset;
+    else if (cells.some(isNumber)) break;
+  }
+  if (units) names = withUnits(names, units);
+  return { names, rowsBelow };
+}
+
+/** Tells a row of units from a title line such as "Units, ppm". */
+function isMostlyUnits(cells: readonly string[]): boolean {
+  return cells.filter(isHeaderQualifier).length > Math.min(1, cells.filter(Boolean).length - 1);
+}
