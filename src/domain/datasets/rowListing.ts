@@ -1,7 +1,14 @@
 import type { ElementReadings } from '../readings/elementReadings';
 import { isDetection, isNonDetect } from '../readings/flags';
 import type { Work } from '../work';
-import { rowsOfTypes, SAMPLE_TYPES, sampleLabel, type Samples, type SampleType } from './samples';
+import {
+  isSurveyType,
+  rowsOfTypes,
+  SAMPLE_TYPES,
+  sampleLabel,
+  type Samples,
+  type SampleType,
+} from './samples';
 
 const ROWS_PER_TURN = 4_000;
 
@@ -15,11 +22,9 @@ export interface RowListing {
 
 /** The rows that a table shows, in its order. Rows with no reading come last either way. */
 export function* listRows(samples: Samples, { search, type, sort }: RowListing): Work<number[]> {
-  const wanted = search.trim().toLowerCase();
-  const ofType = rowsOfTypes(samples, type ? [type] : SAMPLE_TYPES);
-  const rows = wanted
-    ? ofType.filter((row) => sampleLabel(samples, row).toLowerCase().includes(wanted))
-    : ofType;
+  const rows = rowsOfTypes(samples, type ? [type] : SAMPLE_TYPES).filter(
+    labelHolds(samples, search),
+  );
   if (!sort) return rows;
 
   const { by, isDescending } = sort;
@@ -33,6 +38,29 @@ export function* listRows(samples: Samples, { search, type, sort }: RowListing):
     rows,
     isDescending ? (a, b) => keys[a]! > keys[b]! : (a, b) => keys[a]! < keys[b]!,
   );
+}
+
+/** The survey samples that match a search, from the one read nearest to `row` outwards. */
+export function nearestSurveyRows(
+  samples: Samples,
+  row: number,
+  search: string,
+  most: number,
+): number[] {
+  const matches = labelHolds(samples, search);
+  const found: number[] = [];
+  for (let distance = 1; distance < samples.ids.length && found.length < most; distance++) {
+    for (const other of [row - distance, row + distance]) {
+      const type = samples.types[other];
+      if (type && isSurveyType(type) && matches(other)) found.push(other);
+    }
+  }
+  return found.slice(0, most);
+}
+
+function labelHolds(samples: Samples, search: string): (row: number) => boolean {
+  const wanted = search.trim().toLowerCase();
+  return (row) => !wanted || sampleLabel(samples, row).toLowerCase().includes(wanted);
 }
 
 /** Puts S2 before S10. */

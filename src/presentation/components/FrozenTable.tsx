@@ -17,6 +17,8 @@ const COLUMN_STEP = 4;
 interface FrozenTableProps<Row, Column> {
   label: string;
   rows: readonly Row[];
+  /** A new key scrolls back to the first row, as after sorting. */
+  listingKey?: string;
   columns: readonly Column[];
   frozenWidth: number;
   /** The least. Columns grow to fill the screen, and with the text size. */
@@ -32,6 +34,7 @@ interface FrozenTableProps<Row, Column> {
 export function FrozenTable<Row, Column>({
   label,
   rows,
+  listingKey,
   columns,
   corner,
   renderHeader,
@@ -111,6 +114,7 @@ export function FrozenTable<Row, Column>({
         <View style={{ width: frozenWidth + columns.length * columnWidth }}>
           {line(corner, renderHeader, palette.raised)}
           <FlashList
+            key={listingKey}
             tabIndex={0}
             data={rows}
             renderItem={({ item }) =>

@@ -1,16 +1,15 @@
 import { useQuery } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
 import type { Project } from '@/domain/projects/project';
-import { ActionButton } from '../../components/ActionButton';
 import { ConfirmSheet } from '../../components/ConfirmSheet';
 import { ItemCard } from '../../components/ItemCard';
 import { Loaded } from '../../components/Loaded';
 import { Page } from '../../components/Page';
-import { Vacancy } from '../../components/Vacancy';
 import { useWording } from '../../i18n/useWording';
 import type { RouteProps } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
 import { useUseCases } from '../../state/UseCasesProvider';
+import { NoProjects } from './NoProjects';
 import { ProjectNameSheet } from './ProjectNameSheet';
 
 type OpenSheet = { kind: 'create' } | { kind: 'rename' | 'delete'; project: Project };
@@ -35,13 +34,7 @@ export function ProjectsPage({ navigation }: RouteProps<'Projects'>): ReactNode 
       <Loaded query={summaries}>
         {(list) =>
           list.length === 0 ? (
-            <Vacancy
-              icon="trail-sign-outline"
-              title={t('projects.emptyTitle')}
-              message={t('projects.emptyMessage')}
-            >
-              <ActionButton icon="add" label={t('projects.createFirst')} onPress={startCreating} />
-            </Vacancy>
+            <NoProjects onCreate={startCreating} />
           ) : (
             list.map((project) => (
               <ItemCard

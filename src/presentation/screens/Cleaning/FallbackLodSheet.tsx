@@ -1,0 +1,55 @@
+import type { ReactNode } from 'react';
+import { z } from 'zod';
+import { fallbackLodPpm } from '@/domain/datasets/dataset';
+import { ActionButton } from '../../components/ActionButton';
+import { ErrorNotice } from '../../components/Notice';
+import { Sheet } from '../../components/Sheet';
+import { FormField } from '../../forms/FormField';
+import { typedOptionalNumber, useValidatedForm } from '../../forms/useValidatedForm';
+import { useWording } from '../../i18n/useWording';
+import { useSurvey } from '../../state/SurveyProvider';
+import { useAction } from '../../state/useAction';
+import { useUseCases } from '../../state/UseCasesProvider';
+
+export function FallbackLodSheet({
+  element,
+  onClose,
+}: {
+  element: string;
+  onClose: () => void;
+}): ReactNode {
+  const { t, formats } = useWording();
+  const { datasets } = useUseCases();
+  const { dataset } = useSurvey();
+  const current = dataset.fallbackLods[element];
+  const { control, handleSubmit, formState } = useValidatedForm(
+    z.object({ lod: typedOptionalNumber(formats).pipe(fallbackLodPpm.nullable()) }),
+    {
+      lod: current === undefined ? '' : formats.plain(current),
+    },
+  );
+  const save = useAction(
+    (lod: number | null) => datasets.setFallbackLod(dataset.id, element, lod),
+    onClose,
+  );
+  const submit = handleSubmit(({ lod }) => save.run(lod));
+  return (
+    <Sheet
+      title={t('cleaning.fallbackTitle', { element })}
+      onClose={onClose}
+      hasUnsavedText={formState.isDirty}
+      footer={<ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />}
+    >
+      <FormField
+        control={control}
+        name="lod"
+        label={t('cleaning.fallbackField')}
+        hint={t('cleaning.fallbackHint')}
+        keypad="decimal"
+        autoFocus
+        onSubmitEditing={() => submit()}
+      />
+      <ErrorNotice error={save.error} />
+    </Sheet>
+  );
+}
