@@ -44,3 +44,23 @@ test('a second browser tab says that the data is open elsewhere', async ({ phone
   await second.goto(phone.url);
   await expect(second.getByText(/open in another browser tab/)).toBeVisible();
 });
+
+test('the made-up example opens when asked for, and a swipe deletes it after a question', async ({
+  phone,
+}) => {
+  await phone.tap('Open a made-up example');
+  await expect(phone.button('Sort by Cu')).toBeVisible();
+  await phone.screenshot('example-table');
+  await phone.tap('Back');
+  await expect(phone.button(/^made-up-soil-survey\.csv/)).toContainText('Vanta');
+  await phone.tap('Back');
+
+  const card = await phone.button(/^Example \(made-up data\)/).boundingBox();
+  await phone.page.mouse.move(card.x + card.width - 10, card.y + 30);
+  await phone.page.mouse.down();
+  await phone.page.mouse.move(card.x + 60, card.y + 30, { steps: 12 });
+  await phone.page.mouse.up();
+  await expect(phone.text('Delete “Example (made-up data)”?')).toBeVisible();
+  await phone.tap('Delete');
+  await expect(phone.text('No projects yet')).toBeVisible();
+});

@@ -34,8 +34,12 @@ function asciiDigit(character: string): string {
   return zero === undefined ? character : String(code - zero);
 }
 
+/** Some languages write a true minus sign, or put a direction mark before it. */
+const withTypedSign = (text: string): string =>
+  text.replace(/[\u200e\u200f\u061c]/g, '').replace('−', '-');
+
 function parseTyped(text: string, groupMark: string): number {
-  const typed = Array.from(text.trim(), asciiDigit).join('').replace('−', '-');
+  const typed = Array.from(withTypedSign(text).trim(), asciiDigit).join('');
   const mayBeGrouped = /^[-+]?[1-9]\d{0,2}([.,])\d{3}$/.exec(typed)?.[1] === groupMark;
   const dotted = typed.replace(/[,٫．]/, '.');
   return !mayBeGrouped && /^[-+]?(\d+\.?\d*|\.\d+)$/.test(dotted) ? Number(dotted) : NaN;
@@ -71,7 +75,8 @@ export function createFormats(language: string, dateLocale: Locale): Formats {
       return figure === NO_VALUE ? figure : `${figure}\u00a0%`;
     },
     concentration: (ppm, unit) => number(ppm === null ? null : ppm / PPM_PER_UNIT[unit]),
-    plain: (value, mostDecimals = MOST_DECIMALS) => write(value, 0, mostDecimals, false),
+    plain: (value, mostDecimals = MOST_DECIMALS) =>
+      withTypedSign(write(value, 0, mostDecimals, false)),
     date: (iso) => formatDate(iso, 'PP', { locale: dateLocale }),
     dateTime: (iso) => formatDate(iso, 'PPp', { locale: dateLocale }),
     parseNumber: (text) => parseTyped(text, write(10_000, 0, 0).charAt(2)),

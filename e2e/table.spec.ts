@@ -1,0 +1,131 @@
+import { madeUpSurvey } from '../scripts/madeUpSurvey';
+import { expect, test } from './support/phone';
+import {
+  assignCrm,
+  choose,
+  closeSheet,
+  openSample,
+  pairDuplicate,
+  setFallbackLod,
+  setLodRule,
+  tableCell,
+} from './support/tagging';
+
+const SOILS = {
+  name: 'soils.csv',
+  content: [
+    'Sample ID,Cu_ppm,Cu_LOD,Zn_ppm,Crew',
+    'S10,<LOD,10,ND,north',
+    'S2,250,10,80,north',
+    'S1,40,10,-3,south',
+    'S3,,10,wet,south',
+  ].join('\n'),
+};
+
+async function shownIds(phone) {
+  const cells = await phone.page.getByRole('button', { name: /, Cu: / }).all();
+  const placed = await Promise.all(
+    cells.map(async (cell) => ({
+      id: (await cell.getAttribute('aria-label')).split(',')[0],
+      top: (await cell.boundingBox())?.y,
+    })),
+  );
+  return placed.sort((a, b) => a.top - b.top).map(({ id }) => id);
+}
+
+test.beforeEach(({ phone }) => phone.createProject());
+
+test('the table sorts, filters, and explains a flagged cell', async ({ phone }) => {
+  await phone.importFile(SOILS);
+  await expect.poll(() => shownIds(phone)).toEqual(['S10', 'S2', 'S1', 'S3']);
+  await phone.tap('Sort by Cu');
+  await expect.poll(() => shownIds(phone)).toEqual(['S2', 'S1', 'S10', 'S3']);
+  await phone.tap('Sort by Sample ID');
+  await expect.poll(() => shownIds(phone)).toEqual(['S1', 'S2', 'S3', 'S10']);
+  await phone.fill('Find a sample ID', 's1');
+  await expect.poll(() => shownIds(phone)).toEqual(['S1', 'S10']);
+
+  await tableCell(phone, 'S10', 'Cu').click();
+  await expect(phone.sheet).toContainText('Cu_ppm: <LOD');
+  await expect(phone.sheet).toContainText('The file’s LOD column');
+  await expect(phone.sheet).toContainText('Cleaned value5 ppm');
+  await phone.tap('Other columns of the file');
+  await expect(phone.sheet).toContainText('north');
+  await closeSheet(phone);
+
+  await phone.tap('All types');
+  await phone.control('radio', 'Blank').click();
+  await expect(phone.text('No samples match')).toBeVisible();
+  await phone.tap('Show all samples');
+  await expect(phone.text('4 rows')).toBeVisible();
+});
+
+test('cleaning counts flags, warns of a missing LOD, and applies the rule', async ({ phone }) => {
+  await phone.importFile(SOILS);
+  await expect(tableCell(phone, 'S10', 'Cu')).toHaveText('<10→ 5');
+  await setLodRule(phone, 'Zero');
+  await expect(
+    phone.button('Zn: Below LOD 0, Not detected 1, Negative 1, Missing 1'),
+  ).toBeVisible();
+  await expect(phone.text('Some non-detects have no LOD')).toBeVisible();
+  await expect(phone.text('wet')).toBeVisible();
+  await phone.screenshot('cleaning-warning');
+  await phone.openTab('Table');
+  await expect(tableCell(phone, 'S10', 'Cu')).toHaveText('<10→ 0');
+  await expect(tableCell(phone, 'S10', 'Zn')).toHaveText('<LOD→ —');
+
+  await setFallbackLod(phone, 'Zn', '6,5');
+  await expect(phone.text('Some non-detects have no LOD')).toBeHidden();
+  await setLodRule(phone, 'LOD');
+  await phone.openTab('Table');
+  await expect(tableCell(phone, 'S10', 'Zn')).toHaveText('<6.5→ 6.5');
+});
+
+test('types, CRMs and pairs are edited for one row or many, and kept', async ({ phone }) => {
+  await phone.importFile(SOILS);
+  await phone.control('checkbox', 'Select rows').click();
+  await phone.tap('Select all');
+  await phone.control('checkbox', /^S2/).click();
+  await phone.screenshot('table-selecting');
+  await phone.tap('Edit');
+  await choose(phone, 'Blank');
+  await phone.tap('Done');
+  await expect(phone.text('Blank')).toHaveCount(3);
+
+  await assignCrm(phone, 'S10', 'OREAS 45e');
+  await pairDuplicate(phone, 'S1', 'S2');
+  await phone.restart();
+  await phone.tap(/^Hill 60/);
+  await phone.tap(/^soils\.csv/);
+  await openSample(phone, 'S2');
+  await expect(phone.control('radio', 'Original')).toBeChecked();
+  await expect(phone.sheet).toContainText('Its duplicatesS1');
+});
+
+test('a long, wide table keeps its header and IDs in view and draws few rows', async ({
+  phone,
+}) => {
+  await phone.importFile({
+    name: 'survey.csv',
+    content: madeUpSurvey({ rows: 2000, elements: 40, seed: 3, layout: 'compact' }),
+  });
+  await phone.screenshot('table');
+  await phone.tap(/^\d+ elements$/);
+  await phone.tap('Select all');
+  await phone.screenshot('element-picker');
+  await phone.tap('Done');
+  await expect(phone.button('40 elements')).toBeVisible();
+  await expect(phone.page.getByRole('dialog')).toHaveCount(0);
+
+  await phone.page.mouse.move(250, 500);
+  await phone.page.mouse.wheel(0, 50_000);
+  await expect(async () => {
+    await phone.page.mouse.wheel(5_000, 0);
+    await expect(phone.button('Sort by Cu')).toHaveCount(0, { timeout: 1000 });
+  }).toPass();
+  await expect(phone.button('Sort by Sample ID')).toBeInViewport({ ratio: 0.95 });
+  expect(
+    await phone.page.getByRole('group', { name: 'Samples' }).getByRole('button').count(),
+  ).toBeLessThan(700);
+  await phone.screenshot('table-scrolled');
+});
