@@ -11,6 +11,7 @@ import type { Ports } from '@/ports/ports';
 import type { BasicUseCases } from '../basicUseCases';
 import { crmUseCases } from '../crms/crmUseCases';
 import type { Pacing } from '../pacing';
+import { type CrmUse, crmUses } from './crmUses';
 
 /** All that verdicts depend on, besides the readings. */
 export interface QcInputs {
@@ -35,6 +36,8 @@ export interface QcUseCases {
   overall(inputs: QcInputs, pacing?: Pacing): Promise<Findings>;
   /** Every check of every element, in analysis order. */
   listChecks(dataset: Dataset): Promise<Check[]>;
+  /** Across all projects: what deleting the CRM would affect. */
+  crmUses(crmId: string): Promise<CrmUse[]>;
 }
 
 export function qcUseCases(
@@ -85,6 +88,8 @@ export function qcUseCases(
 
     overall: async (inputs, pacing) =>
       findingsOf((await check(inputs, inputs.dataset.elements, pacing)).byElement),
+
+    crmUses: async (crmId) => crmUses(ports, await crmUseCases(ports).list(), crmId),
 
     async listChecks(dataset) {
       const { byElement } = await check(await storedInputs(dataset), dataset.elements);

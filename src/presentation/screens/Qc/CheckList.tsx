@@ -14,7 +14,7 @@ import { useWording } from '../../i18n/useWording';
 import { useRoutes } from '../../navigation/routes';
 import { useSurvey } from '../../state/SurveyProvider';
 import { CheckLine } from './CheckLine';
-import { ChoiceChip } from './ChoiceChip';
+import { ChoiceChip } from '../Charts/PickerChips';
 
 interface CheckListProps {
   kind: CheckKind;

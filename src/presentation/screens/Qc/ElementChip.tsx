@@ -1,8 +1,8 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import type { ElementChecks } from '@/domain/qc/check';
-import { Chip } from '../../components/Chip';
 import { ElementSheet } from '../../components/ElementPicker';
 import { useWording } from '../../i18n/useWording';
+import { PickerChip } from '../Charts/PickerChips';
 
 interface ElementChipProps {
   byElement: readonly ElementChecks[];
@@ -12,20 +12,19 @@ interface ElementChipProps {
 
 /** Picks the element that a chart shows. */
 export function ElementChip({ byElement, value, onChoose }: ElementChipProps): ReactNode {
-  const { t } = useWording();
-  const [isOpen, setOpen] = useState(false);
+  const title = useWording().t('common.element');
+  const elements = byElement.map(({ element }) => element);
   return (
-    <>
-      <Chip label={value} onPress={() => setOpen(true)} />
-      {isOpen && (
+    <PickerChip title={title} label={value}>
+      {(close) => (
         <ElementSheet
-          title={t('common.element')}
-          elements={byElement.map(({ element }) => element)}
+          title={title}
+          elements={elements}
           value={value}
           onChoose={onChoose}
-          onClose={() => setOpen(false)}
+          onClose={close}
         />
       )}
-    </>
+    </PickerChip>
   );
 }

@@ -11,7 +11,7 @@ import { Notice } from '../../components/Notice';
 import { biasText, concentrationText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
-import { ChoiceChip } from './ChoiceChip';
+import { ChoiceChip } from '../Charts/PickerChips';
 import { ElementChip } from './ElementChip';
 
 interface RecoveryCardProps {
