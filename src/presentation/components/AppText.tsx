@@ -17,7 +17,15 @@ export function AppText({ variant = 'body', tone, style, ...props }: AppTextProp
   const shownTone = tone ?? (variant === 'caption' ? 'neutral' : undefined);
   const color = shownTone ? toneColour(palette, shownTone) : palette.ink;
   const role = variant === 'title' || variant === 'heading' ? 'heading' : undefined;
-  return <Text role={role} {...props} style={[styles.text, variants[variant], { color }, style]} />;
+  // Inter's tabular hyphen is as wide as a digit, and pulls words and IDs apart.
+  const isHyphenated = typeof props.children === 'string' && /\S-/.test(props.children);
+  return (
+    <Text
+      role={role}
+      {...props}
+      style={[styles.text, !isHyphenated && styles.tabular, variants[variant], { color }, style]}
+    />
+  );
 }
 
 const variants = StyleSheet.create({
@@ -30,4 +38,7 @@ const variants = StyleSheet.create({
   caption: { fontFamily: FONTS.regular, fontSize: 13, lineHeight: 19 },
 });
 
-const styles = StyleSheet.create({ text: { fontVariant: ['tabular-nums'], flexShrink: 1 } });
+const styles = StyleSheet.create({
+  text: { flexShrink: 1 },
+  tabular: { fontVariant: ['tabular-nums'] },
+});

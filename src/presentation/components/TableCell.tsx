@@ -82,9 +82,9 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.sm,
   },
   lines: { flex: 1 },
-  text: { fontFamily: FONTS.regular, fontSize: 14, lineHeight: 20, fontVariant: ['tabular-nums'] },
+  text: { fontFamily: FONTS.regular, fontSize: 14, lineHeight: 20 },
   strong: { fontFamily: FONTS.strong },
-  note: { fontFamily: FONTS.regular, fontSize: 12, lineHeight: 17, fontVariant: ['tabular-nums'] },
+  note: { fontFamily: FONTS.regular, fontSize: 12, lineHeight: 17 },
   name: { textAlign: 'left', paddingLeft: SPACE.xs },
-  figure: { textAlign: 'right' },
+  figure: { textAlign: 'right', fontVariant: ['tabular-nums'] },
 });

@@ -114,8 +114,8 @@ export function ReadingsTable({
           rows={rows}
           listingKey={listingKey}
           columns={elements}
-          frozenWidth={selection ? 150 : 128}
-          columnWidth={78}
+          frozenWidth={selection ? 142 : 120}
+          columnWidth={74}
           corner={header(BY_ID, t('common.sampleId'))}
           renderHeader={({ element }) => header(element, element, UNIT_SYMBOLS[unit])}
           renderName={name}
