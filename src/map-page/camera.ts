@@ -7,7 +7,8 @@ import { tellApp } from './host';
 
 export interface CameraControl {
   /** False until the map has both a size and something to look at. */
-  isPlaced: () => boolean;
+  isPlaced(): boolean;
+  isMoving(): boolean;
   /** Returns to `kept` if the survey has not moved since, and otherwise fits `extent`. */
   showSurvey(surveyKey: string, extent: Extent, kept: Camera | null): void;
   fit(extent: Extent): void;
@@ -68,6 +69,7 @@ export function cameraControl(map: LeafletMap): CameraControl {
 
   return {
     isPlaced: () => isPlaced,
+    isMoving: () => isMoving,
 
     showSurvey(key, extent, kept) {
       if (key === surveyKey) return;

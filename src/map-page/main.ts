@@ -28,7 +28,7 @@ const map = createMap('map', {
 });
 const scene: Scene = { pins: [], selectedRow: null, hasImagery: false, labels: null };
 const camera = cameraControl(map);
-const renderer = createRenderer(map, scene, camera.isPlaced);
+const renderer = createRenderer(map, scene, camera);
 const relay = createTileRelay();
 let values: { element: string; cleaned: Float64Array; flags: Uint8Array } | undefined;
 let tileLayer: RelayedTileLayer | undefined;

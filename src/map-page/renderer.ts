@@ -1,7 +1,8 @@
-import type { Map as LeafletMap, ZoomAnimEvent } from 'leaflet';
+import type { LatLng, Map as LeafletMap, ZoomAnimEvent } from 'leaflet';
 import { type Grid, type GridKind, gridOver } from '@/domain/geo/gridLines';
 import { metresPerPixel, worldPixels, worldX } from '@/domain/geo/mercator';
 import type { MapPin, MapStyle } from './bridge';
+import type { CameraControl } from './camera';
 import { type Frame, frameNear, onScreen } from './frame';
 import { tellApp } from './host';
 import type { Brush } from './paint/brush';
@@ -30,52 +31,54 @@ export interface Renderer {
 }
 
 // Leaflet's tiles are at 200. Under them, the grid shows wherever there is no imagery.
-const DEPTHS = { gridUnderTiles: 100, gridOverTiles: 300, samples: 400 };
+const DEPTHS = { underTiles: 100, overTiles: 400 };
 const LEAST_GRID_PIXELS = 72;
 /** More dots than this are slid and stretched during a gesture, and drawn again after it. */
 const MOST_DOTS_IN_MOTION = 1_500;
 
-export function createRenderer(map: LeafletMap, scene: Scene, isPlaced: () => boolean): Renderer {
-  const gridCanvas = screenCanvas(map, 'grid', DEPTHS.gridUnderTiles);
-  const sampleCanvas = screenCanvas(map, 'samples', DEPTHS.samples);
+export function createRenderer(map: LeafletMap, scene: Scene, camera: CameraControl): Renderer {
+  const under = screenCanvas(map, 'underTiles', DEPTHS.underTiles);
+  const over = screenCanvas(map, 'overTiles', DEPTHS.overTiles);
   let picture: Picture | undefined;
-  let nextFrame = 0;
+  let isDrawDue = false;
 
-  function draw(isMoving: boolean): void {
+  function draw(): void {
+    isDrawDue = false;
     const { style, points } = scene;
-    if (!style || !points || !isPlaced()) return;
+    if (!style || !points || !camera.isPlaced()) return;
     const screen = currentFrame(map);
-    const grid = gridInView(map, style.grid);
-    const isOverImagery = scene.hasImagery && style.isGridOverImagery;
-    gridCanvas.setDepth(isOverImagery ? DEPTHS.gridOverTiles : DEPTHS.gridUnderTiles);
-    paintGridLines(gridCanvas.begin(), grid, screen, style.colours, isOverImagery);
-
-    if (isMoving && picture && picture.marks.dots.length > MOST_DOTS_IN_MOTION) {
-      return sampleCanvas.follow(map.getCenter(), map.getZoom());
-    }
     const frame = frameNear(screen, points.middleX);
     const marks = layOutMarks(points, shownGroups(scene), frame, style.isClustered);
     picture = { frame, points, marks, pins: pinHeads(scene.pins, screen) };
-    const brush = sampleCanvas.begin();
+
+    const grid = gridInView(map, style.grid);
+    const isGridOnTop = !scene.hasImagery || style.isGridOverImagery;
+    const brush = over.begin();
+    if (isGridOnTop) under.hide();
+    const gridBrush = isGridOnTop ? brush : under.begin();
+    paintGridLines(gridBrush, grid, screen, style.colours, scene.hasImagery && isGridOnTop);
     paintPicture(brush, picture, scene, style);
-    if (!scene.hasImagery || isOverImagery) paintGridLabels(brush, grid, screen, style);
-    if (!isMoving) askForLabels(scene, marks);
+    paintGridLabels(gridBrush, grid, screen, style);
+    if (!camera.isMoving()) askForLabels(scene, marks);
   }
 
   function redraw(): void {
-    cancelAnimationFrame(nextFrame);
-    nextFrame = requestAnimationFrame(() => draw(false));
+    if (!isDrawDue) requestAnimationFrame(draw);
+    isDrawDue = true;
   }
 
+  function follow(centre: LatLng, zoom: number): void {
+    under.follow(centre, zoom);
+    over.follow(centre, zoom);
+  }
+
+  // Following keeps the samples on their tiles even when the drawing is a frame behind.
   map.on('move', () => {
-    cancelAnimationFrame(nextFrame);
-    if (picture) draw(true);
+    follow(map.getCenter(), map.getZoom());
+    if (picture && picture.marks.dots.length <= MOST_DOTS_IN_MOTION) redraw();
   });
+  map.on('zoomanim', ({ center, zoom }: ZoomAnimEvent) => follow(center, zoom));
   map.on('moveend resize', redraw);
-  map.on('zoomanim', ({ center, zoom }: ZoomAnimEvent) => {
-    gridCanvas.follow(center, zoom);
-    sampleCanvas.follow(center, zoom);
-  });
   return { redraw, picture: () => picture };
 }
 

@@ -6,7 +6,7 @@ export interface ScreenCanvas {
   begin(): Brush;
   /** Moves and stretches what was last drawn to suit another view, without drawing it again. */
   follow(centre: LatLng, zoom: number): void;
-  setDepth(zIndex: number): void;
+  hide(): void;
 }
 
 export function screenCanvas(map: LeafletMap, name: string, zIndex: number): ScreenCanvas {
@@ -23,12 +23,16 @@ export function screenCanvas(map: LeafletMap, name: string, zIndex: number): Scr
     Object.assign(canvas.style, { width: `${x}px`, height: `${y}px` });
   }
 
-  const setDepth = (depth: number): void => void (pane.style.zIndex = String(depth));
-  setDepth(zIndex);
+  pane.style.zIndex = String(zIndex);
+  canvas.hidden = true;
 
   return {
-    setDepth,
+    hide() {
+      canvas.hidden = true;
+      drawn = undefined;
+    },
     begin() {
+      canvas.hidden = false;
       fitScreen();
       drawn = { corner: map.containerPointToLatLng([0, 0]), zoom: map.getZoom() };
       DomUtil.setPosition(canvas, map.containerPointToLayerPoint([0, 0]));

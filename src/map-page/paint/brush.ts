@@ -1,6 +1,6 @@
 import type { MapColours } from '../bridge';
 
-export type Brush = CanvasRenderingContext2D;
+export type Brush = CanvasRenderingContext2D | OffscreenCanvasRenderingContext2D;
 
 export const FULL_TURN = 2 * Math.PI;
 

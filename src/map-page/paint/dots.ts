@@ -4,7 +4,7 @@ import type { Marks } from '../samples/marks';
 import { SYMBOL_RADII } from '../symbolSizes';
 import { type Brush, fillWith, pixelRatio, strokeWith, traceCircle } from './brush';
 
-const OUTLINE_ROOM = 3;
+const OUTLINE_ROOM = 2;
 
 export const dotRadius = (symbol: number, scale: number): number =>
   SYMBOL_RADII[MAP_SYMBOL_NAMES[symbol]!] * scale;
@@ -43,20 +43,19 @@ function paintSymbol(brush: Brush, name: MapSymbolName, scale: number, colours: 
   fillWith(brush, symbols[name]);
 }
 
-function createStamp(symbol: number, scale: number, colours: MapColours): HTMLCanvasElement {
-  const stamp = document.createElement('canvas');
+function createStamp(symbol: number, scale: number, colours: MapColours): ImageBitmap {
   const half = Math.ceil((dotRadius(symbol, scale) + OUTLINE_ROOM * scale) * pixelRatio());
-  stamp.width = stamp.height = 2 * half;
-  const brush = stamp.getContext('2d')!;
+  const canvas = new OffscreenCanvas(2 * half, 2 * half);
+  const brush = canvas.getContext('2d')!;
   brush.setTransform(pixelRatio(), 0, 0, pixelRatio(), half, half);
   paintSymbol(brush, MAP_SYMBOL_NAMES[symbol]!, scale, colours);
-  return stamp;
+  return canvas.transferToImageBitmap();
 }
 
-const stampsByColours = new WeakMap<MapColours, Map<number, HTMLCanvasElement[]>>();
+const stampsByColours = new WeakMap<MapColours, Map<number, ImageBitmap[]>>();
 
-function stampsFor(colours: MapColours, scale: number): HTMLCanvasElement[] {
-  const byScale = stampsByColours.get(colours) ?? new Map<number, HTMLCanvasElement[]>();
+function stampsFor(colours: MapColours, scale: number): ImageBitmap[] {
+  const byScale = stampsByColours.get(colours) ?? new Map<number, ImageBitmap[]>();
   const stamps =
     byScale.get(scale) ?? MAP_SYMBOL_NAMES.map((_, symbol) => createStamp(symbol, scale, colours));
   stampsByColours.set(colours, byScale.set(scale, stamps));

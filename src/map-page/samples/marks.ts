@@ -14,10 +14,12 @@ export interface Marks {
 }
 
 // Each is a distance on screen between neighbouring samples.
-const RINGS_BELOW = 6;
+const RINGS_BELOW = { smallSurvey: 5, largeSurvey: 18 };
 const FULL_SIZE_FROM = 16;
 const LABELS_FROM = 28;
 
+/** Up to this many samples can all be drawn in every frame, so they stay dots for longer. */
+const SMALL_SURVEY = 1_500;
 const SMALLEST_SCALE = 0.375;
 const SCALE_STEPS = 8;
 const LOOSE_DOT_SCALE = 0.75;
@@ -30,7 +32,8 @@ export function layOutMarks(
   isClustered: boolean,
 ): Marks {
   const gap = points.spacing * frame.scale;
-  if (isClustered && gap < RINGS_BELOW) {
+  const size = points.x.length <= SMALL_SURVEY ? 'smallSurvey' : 'largeSurvey';
+  if (isClustered && gap < RINGS_BELOW[size]) {
     const { rings, loose } = clusterSamples(points, groups, frame);
     const dots = visibleDots(points, loose, frame);
     return { rings, dots, dotScale: LOOSE_DOT_SCALE, hasRoomForLabels: false };

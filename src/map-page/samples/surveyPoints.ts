@@ -16,7 +16,7 @@ export interface SurveyPoints {
   spacing: number;
 }
 
-const PROBES = 15;
+const PROBES = 9;
 /** Far enough down the list of neighbours to look past repeat readings of one station. */
 const NEIGHBOUR_RANK = 4;
 
