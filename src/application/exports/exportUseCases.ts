@@ -13,6 +13,7 @@ import type { Ports } from '@/ports/ports';
 import { MAP_SYMBOL_COLOURS } from '@/presentation/theme/mapColours';
 import type { BasicUseCases } from '../basicUseCases';
 import { crmUseCases } from '../crms/crmUseCases';
+import { mapUseCases } from '../map/mapUseCases';
 import { checkpointFor, type Pacing } from '../pacing';
 import { fillFolder } from './fillFolder';
 import { writeInChunks } from './writeInChunks';
@@ -29,8 +30,6 @@ export interface ExportOptions extends Pacing {
 }
 
 export interface ExportUseCases {
-  /** The element that the map was left on, or else the first of the selected ones. */
-  mapElement(dataset: Dataset): Promise<string>;
   /** The whole export as one string, for scripts. */
   text(dataset: Dataset, format: ExportFormat): Promise<string>;
   /** Replaces the dataset's last export in this format, shares it, and gives its file name. */
@@ -41,10 +40,7 @@ export function exportUseCases(
   ports: Pick<Ports, 'documents' | 'sharing' | 'pins' | 'crms' | 'mapViews' | 'system'>,
   { datasets, projects }: Pick<BasicUseCases, 'datasets' | 'projects'>,
 ): ExportUseCases {
-  const { documents, sharing, pins, mapViews, system } = ports;
-
-  const mapElement: ExportUseCases['mapElement'] = async ({ id, selectedElements, elements }) =>
-    (await mapViews.get(id))?.element ?? selectedElements[0] ?? elements[0]!;
+  const { documents, sharing, pins, system } = ports;
 
   async function titleOf({ projectId, fileName }: Dataset): Promise<string> {
     return `${(await projects.get(projectId)).name} ${fileName.replace(/\.\w+$/, '')}`;
@@ -70,13 +66,13 @@ export function exportUseCases(
     const layers = pointLayers(samples, fields, await pins.list(dataset.projectId));
     const count = layers.samples.subjects.length + layers.pins.subjects.length;
     if (format === 'geojson') return { pieces: geoJsonPieces(layers), count };
-    const styled = await datasets.cleaned(dataset, options.element ?? (await mapElement(dataset)));
+    const element = options.element ?? (await mapUseCases(ports).view(dataset)).element;
+    const styled = await datasets.cleaned(dataset, element);
     const styling = kmlStyling(samples, styled, MAP_SYMBOL_COLOURS);
     return { pieces: kmlPieces(await titleOf(dataset), layers, styling), count };
   }
 
   return {
-    mapElement,
     text: async (dataset, format) => Array.from((await piecesOf(dataset, format)).pieces).join(''),
 
     async share(dataset, format, options) {

@@ -59,9 +59,10 @@ export function positionFields(dataset: Dataset, { positions }: Samples): Field[
   if (systems.some((system) => system?.kind === 'otherGrid')) {
     const unplaced = (axis: Float64Array) => (row: number) =>
       Number.isNaN(positions.lat[row]) ? withoutNoise(axis[row]!) : null;
+    const [east, north] = zone ? ['Local_east', 'Local_north'] : ['Easting', 'Northing'];
     fields.push(
-      { name: 'Local_east', type: 'double', of: unplaced(positions.x) },
-      { name: 'Local_north', type: 'double', of: unplaced(positions.y) },
+      { name: east, type: 'double', of: unplaced(positions.x) },
+      { name: north, type: 'double', of: unplaced(positions.y) },
     );
   }
   return fields;

@@ -92,12 +92,12 @@ interface ColourRowProps {
 
 function ColourRow({ element, onChoose }: ColourRowProps): ReactNode {
   const { t } = useWording();
-  const { exports } = useUseCases();
+  const { map } = useUseCases();
   const { dataset } = useSurvey();
   const [isOpen, setOpen] = useState(false);
   const onMap = useQuery({
     queryKey: ['mapElement', dataset.id],
-    queryFn: () => exports.mapElement(dataset),
+    queryFn: async () => (await map.view(dataset)).element,
     gcTime: 0,
   });
   const shown = { title: t('map.colourBy'), value: element ?? onMap.data };

@@ -1,0 +1,32 @@
+import type { ReportContents } from '@/application/reports/reportContents';
+import type { ElementSummary } from '@/domain/statistics/summary';
+import type { Wording } from '../../i18n/wording';
+import {
+  STATISTICS_COLUMNS,
+  statisticsCaption,
+  statisticsCell,
+} from '../../screens/Stats/statisticsWording';
+import { type Block, lead } from '../blocks';
+import { type Column, table } from '../table';
+
+export function* statisticsSection(
+  { statistics, dataset }: ReportContents,
+  wording: Wording,
+): Generator<Block[]> {
+  const { t } = wording;
+  const columns = STATISTICS_COLUMNS.map((column): Column<ElementSummary> => ({
+    title: t(`stats.columns.${column}`),
+    isNumber: true,
+    text(summary) {
+      const { value, note } = statisticsCell(summary, column, dataset.unit, wording);
+      return note ? `${value} (${note})` : value;
+    },
+  }));
+  yield [
+    lead(`${t('report.surveyOnly')} ${statisticsCaption(dataset, wording)}`),
+    ...table(statistics, [
+      { title: t('common.element'), text: ({ element }) => element },
+      ...columns,
+    ]),
+  ];
+}
