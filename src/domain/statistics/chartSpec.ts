@@ -78,7 +78,9 @@ export function openingCharts(
   all: readonly string[],
 ): Record<ChartKind, ChartSpec> {
   const first = (count: number): string[] => [...new Set([...selected, ...all])].slice(0, count);
-  const ratio = PATHFINDER_RATIOS.find((pair) => pair.every((element) => all.includes(element)));
+  const ratioIn = (some: readonly string[]) =>
+    PATHFINDER_RATIOS.find((pair) => pair.every((element) => some.includes(element)));
+  const ratio = ratioIn(selected) ?? ratioIn(all) ?? PATHFINDER_RATIOS[0];
   const boxes = first(Math.min(MOST_BOXES, selected.length || MOST_BOXES));
   const params = { isLog: false };
   return {
@@ -88,7 +90,7 @@ export function openingCharts(
     traverse: { kind: 'traverse', elements: first(1), params },
     correlation: { kind: 'correlation', elements: first(2), params },
     ternary: { kind: 'ternary', elements: first(3), params: { factors: [1, 1, 1] } },
-    ratio: { kind: 'ratio', elements: [...(ratio ?? PATHFINDER_RATIOS[0])], params },
+    ratio: { kind: 'ratio', elements: [...ratio], params },
   };
 }
 

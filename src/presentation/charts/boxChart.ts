@@ -11,6 +11,7 @@ import {
   DETECTION,
   SUBSTITUTE,
   substituteLegend,
+  substitutesNote,
   type Telling,
   withUnit,
 } from './chartParts';
@@ -84,7 +85,7 @@ export function boxChart({ boxes, params }: Plotted<'box'>, telling: Telling): C
         boxes.map((box, index) => drawBox(plot, box, levelOf(index))),
       ),
     figures: boxes.map((box) => medianFigure(box, telling)),
-    notes: [t('charts.notes.whiskers')],
+    notes: [substitutesNote(boxes, wording), t('charts.notes.whiskers')],
     hidden: params.isLog ? { zeros: sum('zeros'), total: sum('n') } : undefined,
   };
 }

@@ -45,6 +45,17 @@ export const countFigure = (n: number, { t, formats }: Wording): Figure => ({
 export const thinningNote = (points: number, { t }: Wording): string | false =>
   points > MOST_MARKERS && t('charts.notes.thinned');
 
+/** For charts whose bars or boxes do not show each value. */
+export function substitutesNote(
+  elements: readonly { element: string; substitutes: number }[],
+  { t, formats }: Wording,
+): string | false {
+  const counts = elements
+    .filter(({ substitutes }) => substitutes > 0)
+    .map(({ element, substitutes }) => `${element}\u00a0${formats.number(substitutes)}`);
+  return counts.length > 0 && t('charts.notes.substitutes', { counts: counts.join('; ') });
+}
+
 export const DETECTION = { tone: 'primary' } as const;
 export const SUBSTITUTE = { tone: 'warning', hollow: true } as const;
 

@@ -9,6 +9,7 @@ import {
   DETECTION,
   SUBSTITUTE,
   substituteLegend,
+  substitutesNote,
   type Telling,
   withUnit,
 } from './chartParts';
@@ -59,7 +60,7 @@ export function histogramChart(chart: Plotted<'histogram'>, { unit, wording }: T
       const label = column === 'n' ? name : withUnit(name, unit);
       return { label, ...statisticsCell(summary, column, unit, wording) };
     }),
-    notes: [],
+    notes: [substitutesNote([summary], wording)],
     hidden: { zeros: bins.reduce((rest, { count }) => rest - count, n), total: n },
   };
 }

@@ -1,7 +1,7 @@
 import type { DisplayUnit } from '@/domain/readings/units';
 import type { ChartData, Plotted, Shortage } from '@/domain/statistics/charts/chartData';
 import { LEFT_OUT_REASONS, type LeftOut } from '@/domain/statistics/charts/chartRows';
-import type { ChartSpec } from '@/domain/statistics/chartSpec';
+import type { ChartKind, ChartSpec } from '@/domain/statistics/chartSpec';
 import { keepLtr, translateKey, type Wording } from '../i18n/wording';
 import { boxChart } from './boxChart';
 import type { ChartBody, Telling } from './chartParts';
@@ -15,10 +15,16 @@ export type PresentedChart = { title: string; notes: string[] } & (
   Pick<ChartBody, 'svg' | 'figures'> | { reason: string }
 );
 
+const BETWEEN_ELEMENTS: Partial<Record<ChartKind, string>> = {
+  box: ', ',
+  ternary: ' – ',
+  ratio: '/',
+};
+
 export function chartTitle(spec: ChartSpec, wording: Wording): string {
   const names = spec.kind === 'ternary' ? apexNames(spec, wording) : spec.elements;
-  const separator = spec.kind === 'ratio' ? '/' : spec.kind === 'box' ? ', ' : '–';
-  const elements = keepLtr(names.join(separator), wording);
+
+  const elements = keepLtr(names.join(BETWEEN_ELEMENTS[spec.kind] ?? '–'), wording);
   return wording.t(`charts.titles.${spec.kind}`, { elements });
 }
 

@@ -5,7 +5,7 @@ import { median } from '@/domain/statistics/percentiles';
 import { countZeros, rangeOf } from '@/domain/statistics/range';
 import type { Figure } from '../components/FigureCards';
 import type { Wording } from '../i18n/wording';
-import { substituteMark } from '../screens/Stats/statisticsWording';
+
 import {
   type ChartBody,
   concentrationAxis,
@@ -86,8 +86,8 @@ export function traverseChart(chart: Plotted<'traverse'>, { unit, wording }: Tel
   const title = withUnit(elements[0]!, unit);
   const highest: Figure = {
     label: withUnit(wording.t('charts.figures.highest'), unit),
-    value: wording.formats.concentration(peak!.value, unit),
-    note: substituteMark(peak!.hasSubstitute, wording) ?? peak!.sample,
+    value: wording.formats.concentration(peak?.value ?? null, unit),
+    note: peak?.sample,
   };
   const y = concentrationAxis(title, valueRange(chart), params.isLog, unit);
   return profileChart(chart, y, [highest], wording);
@@ -98,7 +98,11 @@ export function ratioChart(chart: Plotted<'ratio'>, { wording }: Telling): Chart
   const { elements, params, peak, points } = chart;
   const figures: Figure[] = [
     { label: t('stats.columns.median'), value: formats.number(median(points.y)) },
-    { label: t('charts.figures.highest'), value: formats.number(peak!.value), note: peak!.sample },
+    {
+      label: t('charts.figures.highest'),
+      value: formats.number(peak?.value ?? null),
+      note: peak?.sample,
+    },
   ];
   const y = { title: elements.join('/'), range: valueRange(chart), isLog: params.isLog };
   return profileChart(chart, y, figures, wording);

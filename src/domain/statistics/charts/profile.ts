@@ -18,8 +18,8 @@ export interface Route {
 /** Values along a route. */
 export interface Profile extends Counted, Pick<Route, 'axis' | 'longestStep'> {
   points: ChartPoints;
-  /** The highest point, taken from those with no substitute if there are any. */
-  peak: { value: number; sample: string; hasSubstitute: boolean } | null;
+  /** The highest of the points that have no substitute. */
+  peak: { value: number; sample: string } | null;
 }
 
 const JUMP_IN_SPACINGS = 5;
@@ -46,14 +46,11 @@ export function routeThrough({ positions, ids }: Samples, rows: number[]): Route
 
 function peakOf(samples: Samples, usable: UsableRows, y: Float64Array): Profile['peak'] {
   const { rows, hasSubstitute } = usable;
-  if (rows.length === 0) return null;
-  let peak = 0;
-  for (let index = 1, n = y.length; index < n; index++) {
-    const isSurer = hasSubstitute[peak]! - hasSubstitute[index]!;
-    if (isSurer > 0 || (isSurer === 0 && y[index]! > y[peak]!)) peak = index;
+  let peak = -1;
+  for (let index = 0, n = y.length; index < n; index++) {
+    if (!hasSubstitute[index] && (peak < 0 || y[index]! > y[peak]!)) peak = index;
   }
-  const sample = sampleLabel(samples, rows[peak]!);
-  return { value: y[peak]!, sample, hasSubstitute: hasSubstitute[peak] === 1 };
+  return peak < 0 ? null : { value: y[peak]!, sample: sampleLabel(samples, rows[peak]!) };
 }
 
 function profileOf(samples: Samples, route: Route, usable: UsableRows, y: Float64Array): Profile {

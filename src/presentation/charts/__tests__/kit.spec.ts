@@ -15,8 +15,9 @@ test.each([
   [{ range: [3, 97] }, ['0', '20', '40', '60', '80', '100']],
   [{ range: [0, 2], wholeNumbers: true }, ['0', '1', '2']],
   [{ range: [0.3, 4000], isLog: true }, ['1', '10', '100', '1,000']],
+  [{ range: [21, 14_000], isLog: true }, ['100', '1,000', '10,000']],
   [{ range: [12, 90], isLog: true }, ['10', '20', '50', '100']],
-  [{ range: [0, 24_000], perUnit: 10_000 }, ['0', '0.5', '1.0', '1.5', '2.0', '2.5']],
+  [{ range: [0, 24_500], perUnit: 10_000 }, ['0', '0.5', '1.0', '1.5', '2.0', '2.5']],
 ])('the axis %j is labelled %j', (spec, expected) => {
   expect(labels(spec)).toEqual(expected);
 });

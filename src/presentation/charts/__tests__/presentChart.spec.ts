@@ -44,7 +44,7 @@ test('axes and figures are in the dataset’s unit', () => {
   const chart = present('traverse', { Fe: [20_000, 45_000] }, { unit: 'pct', metresEast: [0, 90] });
   expect(chart.svg).toContain('>Fe (%)<');
   expect(chart.svg).toContain('>Distance along the samples (m)<');
-  expect(chart.figures).toContainEqual({ label: 'Highest (%)', value: '4.5', note: 'S2' });
+  expect(chart.figures).toContainEqual({ label: 'Highest detected (%)', value: '4.5', note: 'S2' });
 });
 
 test('a traverse breaks at a jump of over five spacings, and says so', () => {
@@ -58,7 +58,10 @@ test('a traverse breaks at a jump of over five spacings, and says so', () => {
 
 test('zeros on a log axis are counted, and still take part in the figures', () => {
   const chart = present('histogram', { Cu: ['<5', 10, 20] }, { isLog: true, rule: 'zero' });
-  expect(chart.notes).toEqual([expect.stringContaining('cannot show: 1.')]);
+  expect(chart.notes).toEqual([
+    expect.stringContaining('cannot show: 1.'),
+    'Substitutes: Cu\u00a01.',
+  ]);
   expect(chart.figures[0]).toMatchObject({ label: 'n', value: '3' });
   expect(present('histogram', { Cu: [0, 0] }, { isLog: true }).reason).toMatch(/log scale off/);
 });

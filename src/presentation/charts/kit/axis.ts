@@ -27,7 +27,11 @@ export interface Axis {
   place: (value: number) => number;
 }
 
-type Scale = Omit<Axis, 'place'>;
+interface Scale {
+  domain: Axis['domain'];
+  /** Densest first. The last is thinned until it fits. */
+  tickSets: Tick[][];
+}
 
 export { rangeOf } from '@/domain/statistics/range';
 
@@ -46,7 +50,9 @@ const isWritable = (size: number): boolean => size >= 1e-7 && size < 1e9;
 const exponential = (value: number): string => Number(value.toPrecision(12)).toExponential();
 
 function linearScale(range: [number, number], count: number, formats: Formats): Scale {
-  const scale = scaleLinear().domain(range).nice(count);
+  const scale = scaleLinear()
+    .domain(range)
+    .nice(2 * count);
   const values = scale.ticks(count);
   const step = values.length > 1 ? values[1]! - values[0]! : range[1] - range[0];
   const decimals = Math.max(0, -Math.floor(Math.log10(step) + 1e-3));
@@ -54,11 +60,11 @@ function linearScale(range: [number, number], count: number, formats: Formats): 
     isWritable(step) || value === 0 ? formats.fixed(value, decimals) : exponential(value);
   return {
     domain: scale.domain() as [number, number],
-    ticks: values.map((value) => ({ value, text: value === 0 ? '0' : write(value) })),
+    tickSets: [values.map((value) => ({ value, text: value === 0 ? '0' : write(value) }))],
   };
 }
 
-/** Ends on 1, 2 or 5 times a power of ten. Past three decades only the powers are marked. */
+/** Ends on 1, 2 or 5 times a power of ten. Short of room, it marks the powers alone. */
 function logScale([low, high]: [number, number], formats: Formats): Scale {
   const steps: number[] = [];
   for (let power = Math.floor(Math.log10(low)) - 1; power <= Math.log10(high) + 1; power++) {
@@ -68,27 +74,29 @@ function logScale([low, high]: [number, number], formats: Formats): Scale {
   const last = steps.find((step) => step >= high && step < Infinity) ?? high;
   const write = (value: number): string =>
     isWritable(value) ? formats.number(value) : exponential(value);
-  const stride = last / first > 200 ? 3 : 1;
-  return {
-    domain: [first, last],
-    ticks: steps
-      .filter((value, index) => index % stride === 0 && value >= first && value <= last)
-      .map((value) => ({ value, text: write(value) })),
-  };
+  const marked = (values: number[]): Tick[] =>
+    values
+      .filter((value) => value >= first && value <= last)
+      .map((value) => ({ value, text: write(value) }));
+  const powers = marked(steps.filter((_, index) => index % 3 === 0));
+  const tickSets = powers.length > 1 ? [marked(steps), powers] : [marked(steps)];
+  return { domain: [first, last], tickSets };
 }
 
 function scaleFor(spec: AxisSpec, count: number, formats: Formats): Scale {
   const [low, high] = openRange(spec);
-  if (spec.ticks) return { domain: [low, high], ticks: spec.ticks };
+  if (spec.ticks) return { domain: [low, high], tickSets: [spec.ticks] };
   const { perUnit = 1 } = spec;
   const range: [number, number] = [low / perUnit, high / perUnit];
   const most = spec.wholeNumbers ? Math.max(1, Math.floor(high - low)) : Infinity;
-  const { domain, ticks } = spec.isLog
+  const { domain, tickSets } = spec.isLog
     ? logScale(range, formats)
     : linearScale(range, Math.min(count, most), formats);
   return {
     domain: [domain[0] * perUnit, domain[1] * perUnit],
-    ticks: ticks.map(({ value, text }) => ({ value: value * perUnit, text })),
+    tickSets: tickSets.map((ticks) =>
+      ticks.map(({ value, text }) => ({ value: value * perUnit, text })),
+    ),
   };
 }
 
@@ -112,15 +120,17 @@ export function layAxis(
   formats: Formats,
 ): Axis {
   const count = Math.max(2, Math.round(Math.abs(to - from) / PIXELS_PER_TICK));
-  const { domain, ticks } = scaleFor(spec, count, formats);
+  const { domain, tickSets } = scaleFor(spec, count, formats);
   const place = placer(domain, from, to, spec.isLog);
   const isClearOf = (tick: Tick, before: Tick): boolean =>
     Math.abs(place(tick.value) - place(before.value)) >=
     (roomFor(tick.text) + roomFor(before.text)) / 2;
-  for (let stride = 1; ; stride++) {
-    const kept = ticks.filter((_, index) => index % stride === 0);
-    if (kept.every((tick, index) => index === 0 || isClearOf(tick, kept[index - 1]!))) {
-      return { domain, ticks: kept, place };
-    }
+  const fits = (ticks: Tick[]): boolean =>
+    ticks.every((tick, index) => index === 0 || isClearOf(tick, ticks[index - 1]!));
+  let ticks = tickSets.find(fits);
+  for (let stride = 2; !ticks; stride++) {
+    const thinned = tickSets.at(-1)!.filter((_, index) => index % stride === 0);
+    if (fits(thinned)) ticks = thinned;
   }
+  return { domain, ticks, place };
 }

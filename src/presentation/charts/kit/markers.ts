@@ -32,7 +32,7 @@ export function markersAt(palette: Palette, pixels: Points, style: MarkerStyle):
   if (shape === 'cross') return path(outline, { stroke: colour, strokeWidth: 2 });
   return hollow
     ? path(outline, { stroke: colour, strokeWidth: 1.2 })
-    : path(outline, { fill: colour, stroke: palette.card, strokeWidth: 0.5 });
+    : path(outline, { fill: colour });
 }
 
 function placeAll({ place }: Axis, values: ArrayLike<number>): Float64Array {

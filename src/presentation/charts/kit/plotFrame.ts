@@ -28,24 +28,23 @@ const TALLEST_SQUARE = 380;
 const widest = ({ ticks }: Axis): number =>
   Math.max(0, ...ticks.map(({ text }) => textWidth(text)));
 
-function layPlot(canvas: Canvas, spec: PlotSpec): Plot {
+function heightFor({ width }: Canvas, { height }: PlotSpec): number {
+  if (height === 'square') return Math.min(TALLEST_SQUARE, width * 0.8);
+  return height ?? Math.min(TALLEST, width * 0.7);
+}
+
+function layPlot(canvas: Canvas, spec: PlotSpec, height = heightFor(canvas, spec)): Plot {
   const { width, wording } = canvas;
   const top = spec.y.title ? LINE_HEIGHT + 12 : GAP;
   const layX = (left: number, right: number): Axis =>
     layAxis(spec.x, [left, right], (text) => textWidth(text) + GAP, wording.formats);
-  const layY = (height: number): Axis =>
-    layAxis(spec.y, [top + height, top], () => LINE_HEIGHT, wording.formats);
-
-  const height =
-    spec.height === 'square'
-      ? Math.min(TALLEST_SQUARE, width * 0.8)
-      : (spec.height ?? Math.min(TALLEST, width * 0.7));
-  const y = layY(height);
+  const y = layAxis(spec.y, [top + height, top], () => LINE_HEIGHT, wording.formats);
   // The first and last labels along the foot overhang the frame by half their width.
   const overhang = Math.max(GAP, widest(layX(0, width * 0.8)) / 2);
   const margin = Math.max(widest(y) + GAP, overhang);
   const room = Math.max(1, width - margin - overhang);
-  const across = spec.height === 'square' ? Math.min(room, height) : room;
+  if (spec.height === 'square' && room < height) return layPlot(canvas, spec, room);
+  const across = spec.height === 'square' ? height : room;
   const left = margin + (room - across) / 2;
   const right = left + across;
   return { ...canvas, x: layX(left, right), y, left, right, top, bottom: top + height };

@@ -14,12 +14,20 @@ function useSummariesOf(types: SampleType[], elements: string[]): Loadable<Eleme
   );
 }
 
+const emptyLast = (summaries: ElementSummary[]): ElementSummary[] => [
+  ...summaries.filter(({ n }) => n > 0),
+  ...summaries.filter(({ n }) => n === 0),
+];
+
 /** The selected elements lead, and are shown while the rest are still being worked out. */
 export function useSummaries(types: SampleType[]): Loadable<ElementSummary[]> {
   const { elements, selectedElements } = useSurvey().dataset;
   const others = elements.filter((element) => !selectedElements.includes(element)).sort();
   const leading = useSummariesOf(types, selectedElements);
   const rest = useSummariesOf(types, leading.data ? others : []);
-  const data = useMemo(() => leading.data?.concat(rest.data ?? []), [leading.data, rest.data]);
+  const data = useMemo(
+    () => leading.data?.concat(emptyLast(rest.data ?? [])),
+    [leading.data, rest.data],
+  );
   return leading.data ? { ...rest, data } : leading;
 }
