@@ -1,4 +1,4 @@
-import AxeBuilder from '@axe-core/playwright';
+import { expectAccessible } from './support/accessible';
 import { expect, test } from './support/phone';
 
 const EXAMPLE = 'examples/made-up-soil-survey.csv';
@@ -49,7 +49,7 @@ test('each chart is set up, drawn and saved to the report', async ({ phone }) =>
   await expect(drawing(phone, 'Histogram of Cu')).toContainText('1001,000');
   await phone.tap('Save to report');
   await expect(phone.button('Remove from report')).toBeVisible();
-  expect((await new AxeBuilder({ page: phone.page }).analyze()).violations).toEqual([]);
+  await expectAccessible(phone);
 
   await showChart(phone, 'Box plot');
   await expect(figure(phone, 'Au median (ppm)')).toContainText('<LOD');

@@ -1,4 +1,4 @@
-import AxeBuilder from '@axe-core/playwright';
+import { expectAccessible } from './support/accessible';
 import { expect, test } from './support/phone';
 import { setFallbackLod, setLodRule, tableCell } from './support/tagging';
 
@@ -43,7 +43,7 @@ test('acceptance 4: the LOD rule refreshes the statistics of the chosen types', 
   await phone.createProject();
   await phone.importFile({ name: 'lod-column.csv', content: WITH_LOD_COLUMN });
   await expectRuleToRefresh(phone);
-  expect((await new AxeBuilder({ page: phone.page }).analyze()).violations).toEqual([]);
+  await expectAccessible(phone);
 
   await phone.tap('Routine');
   await phone.control('checkbox', 'Blank').click();

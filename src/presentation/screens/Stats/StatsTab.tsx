@@ -25,12 +25,11 @@ export function StatsTab(): ReactNode {
       <View style={styles.controls}>
         <ChipRow>
           <SampleTypesChip types={types} onChange={setTypes} />
-          <AppText tone="neutral">{t('common.sampleCount', { count })}</AppText>
-          {summaries.data && summaries.progress !== undefined && (
-            <AppText variant="caption" role="status">
-              {t('stats.progress', { percent: formats.percent(summaries.progress * 100, 0) })}
-            </AppText>
-          )}
+          <AppText tone="neutral">
+            {summaries.data && summaries.progress !== undefined
+              ? t('stats.progress', { percent: formats.percent(summaries.progress * 100, 0) })
+              : t('common.sampleCount', { count })}
+          </AppText>
         </ChipRow>
         <AppText variant="caption">{statisticsCaption(dataset, wording)}</AppText>
       </View>
