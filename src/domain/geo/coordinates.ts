@@ -1,3 +1,5 @@
+import { longitudeNear } from './extent';
+
 export interface LatLon {
   lat: number;
   lon: number;
@@ -31,4 +33,4 @@ export interface PositionJoin {
 
 /** The same meridian, from -180 to 180. A longitude already in that range is not touched. */
 export const wrapLongitude = (lon: number): number =>
-  Math.abs(lon) <= 180 ? lon : lon - 360 * Math.round(lon / 360);
+  Math.abs(lon) <= 180 ? lon : longitudeNear(lon, 0);

@@ -1,5 +1,6 @@
 import type { Work } from '../work';
 import { type CoordinateSystem, type LatLon, type Positions, wrapLongitude } from './coordinates';
+import { extentOf, middleLongitude } from './extent';
 import { fromUtm, UTM_RANGE } from './utm';
 
 const ROWS_PER_STEP = 250;
@@ -47,7 +48,7 @@ function pointAt(x: number, y: number, system: CoordinateSystem): LatLon | null 
 /** Why coordinates are out of range, as far as the numbers tell. */
 export type Misfit = 'swapped' | 'notDegrees' | 'notMetres' | 'outOfRange';
 
-export interface Extent {
+export interface Spread {
   centre: LatLon;
   /** In metres, from west to east. */
   width: number;
@@ -63,7 +64,7 @@ export interface Placement {
   misfit: Misfit | null;
   isOtherGrid: boolean;
   /** Null when nothing is located. */
-  extent: Extent | null;
+  extent: Spread | null;
 }
 
 export function describePlacement(positions: Positions, system: CoordinateSystem): Placement {
@@ -81,7 +82,7 @@ export function describePlacement(positions: Positions, system: CoordinateSystem
     }
   }
   const misfit = [...misfits].sort((a, b) => b[1] - a[1])[0]?.[0] ?? null;
-  const extent = extentOf(positions);
+  const extent = spreadOf(positions);
   return { total: lat.length, located, outOfRange, misfit, isOtherGrid, extent };
 }
 
@@ -94,20 +95,11 @@ function misfitOf(x: number, y: number, system: CoordinateSystem): Misfit {
   return fitsDegrees(x, y) || fitsDegrees(y, x) ? 'notMetres' : 'outOfRange';
 }
 
-function extentOf({ lat, lon }: Positions): Extent | null {
-  const first = lat.findIndex((value) => !Number.isNaN(value));
-  if (first < 0) return null;
-  // Measured from the first point, so that a survey across the 180° meridian stays in one piece.
-  const meridian = lon[first]!;
-  let [south, north, west, east] = [Infinity, -Infinity, 0, 0];
-  for (let row = first; row < lat.length; row++) {
-    const offset = wrapLongitude(lon[row]! - meridian);
-    if (lat[row]! < south) south = lat[row]!;
-    if (lat[row]! > north) north = lat[row]!;
-    if (offset < west) west = offset;
-    if (offset > east) east = offset;
-  }
-  const centre = { lat: (south + north) / 2, lon: wrapLongitude(meridian + (west + east) / 2) };
+function spreadOf(positions: Positions): Spread | null {
+  const extent = extentOf(positions);
+  if (!extent) return null;
+  const { south, north, west, east } = extent;
+  const centre = { lat: (south + north) / 2, lon: wrapLongitude(middleLongitude(extent)) };
   return {
     centre,
     width: (east - west) * METRES_PER_DEGREE * Math.cos((centre.lat * Math.PI) / 180),

@@ -1,8 +1,11 @@
+import type { Samples } from '../datasets/samples';
 import type { CoordinateSystem, PositionJoin, Positions } from '../geo/coordinates';
 import { effectivePositions } from '../geo/effectivePositions';
 import { locate } from '../geo/locate';
+import { Refusal } from '../refusal';
 import type { Work } from '../work';
-import type { Match } from './join';
+import { type GpsReading, obstacleIn } from './gpsReading';
+import { type JoinChoices, type Match, planJoin } from './join';
 
 /** A dataset's join, and the positions that it gave. */
 export interface Joined {
@@ -10,8 +13,26 @@ export interface Joined {
   positions: Positions;
 }
 
+/** Null when every matched sample keeps the position that it has. */
+export function newJoin(
+  fileName: string,
+  reading: GpsReading,
+  samples: Samples,
+  choices: JoinChoices,
+): Joined | null {
+  const { matches, applied } = planJoin(samples, reading.matching, choices);
+  const obstacle = obstacleIn(reading, matches.length);
+  if (obstacle) throw new Refusal('positions', obstacle);
+  if (applied.length === 0) return null;
+  const { replacesExisting } = choices;
+  return {
+    join: { fileName, coordinateSystem: reading.system!, replacesExisting },
+    positions: positionsOfMatches(applied, reading.positions, samples.ids.length),
+  };
+}
+
 /** The waypoints' positions, moved to the rows of the samples that they matched. */
-export function positionsOfMatches(
+function positionsOfMatches(
   matches: readonly Match[],
   waypoints: Positions,
   rowCount: number,
@@ -25,7 +46,7 @@ export function positionsOfMatches(
   return { x: gather(x), y: gather(y), lat: gather(lat), lon: gather(lon) };
 }
 
-export function isSameSystem(a: CoordinateSystem, b: CoordinateSystem): boolean {
+function isSameSystem(a: CoordinateSystem, b: CoordinateSystem): boolean {
   if (a.kind !== 'utm' || b.kind !== 'utm') return a.kind === b.kind;
   return a.zone === b.zone && a.hemisphere === b.hemisphere;
 }

@@ -1,15 +1,13 @@
-import type { Samples } from '../datasets/samples';
-import type { CoordinateSystem, Positions } from '../geo/coordinates';
+import type { Positions } from '../geo/coordinates';
 import type { Work } from '../work';
 import { similarIds } from './similarIds';
 
 const ROWS_PER_STEP = 2_000;
 
 /** The points of a GPS file, in the file's order. */
-export interface Waypoints {
+interface Waypoints {
   names: string[];
   positions: Positions;
-  system: CoordinateSystem;
 }
 
 /** All the located waypoints of one name. */
@@ -28,7 +26,6 @@ export interface Offer {
 }
 
 export interface Matching {
-  waypoints: Waypoints;
   stations: Station[];
   /** By sample row: the station that bears its ID. */
   stationOfRow: (Station | undefined)[];
@@ -54,10 +51,7 @@ function* stationsByKey({ names, positions: { lat, lon } }: Waypoints): Work<Map
 }
 
 /** Matches by sample ID, ignoring case and outer spaces. */
-export function* matchWaypoints(
-  { ids }: Pick<Samples, 'ids'>,
-  waypoints: Waypoints,
-): Work<Matching> {
+export function* matchWaypoints(ids: readonly string[], waypoints: Waypoints): Work<Matching> {
   const stations = yield* stationsByKey(waypoints);
   const stationOfRow: Matching['stationOfRow'] = [];
   const unmatchedRows = new Map<string, number[]>();
@@ -66,15 +60,19 @@ export function* matchWaypoints(
     const key = idKey(ids[row]!);
     const station = stations.get(key);
     stationOfRow.push(station);
-    if (!station && !unmatchedRows.get(key)?.push(row)) unmatchedRows.set(key, [row]);
+    if (station) continue;
+    const rows = unmatchedRows.get(key) ?? [];
+    rows.push(row);
+    unmatchedRows.set(key, rows);
   }
 
   const offers: Offer[] = [];
   const similar = yield* similarIds([...unmatchedRows.keys()], [...stations.keys()]);
-  similar.forEach((stationKey, sampleKey) => {
+  for (const [sampleKey, stationKey] of similar) {
+    if (offers.length % ROWS_PER_STEP === 0) yield offers.length / similar.size;
     const station = stations.get(stationKey)!;
     const rows = unmatchedRows.get(sampleKey)!;
     if (!station.isConflicting) offers.push({ sampleId: ids[rows[0]!]!, station, rows });
-  });
-  return { waypoints, stations: [...stations.values()], stationOfRow, offers };
+  }
+  return { stations: [...stations.values()], stationOfRow, offers };
 }

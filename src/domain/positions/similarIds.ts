@@ -14,7 +14,7 @@ interface Spelling {
   partCount: number;
 }
 
-function spell(key: string): Spelling {
+export function spell(key: string): Spelling {
   const parts = key.match(ID_PARTS) ?? [];
   return {
     parted: parts.join(' ').replace(LEADING_ZEROS, '$1'),

@@ -63,12 +63,14 @@ export function CoordinateSystemPicker({
 
   return (
     <View style={styles.picker}>
-      <Segments
-        title={t('positions.system.title')}
-        choices={kinds.map((kind) => ({ value: kind, label: t(`positions.system.${kind}`) }))}
-        value={entry.kind}
-        onChoose={(kind) => edit({ kind })}
-      />
+      {kinds.length > 1 && (
+        <Segments
+          title={t('positions.system.title')}
+          choices={kinds.map((kind) => ({ value: kind, label: t(`positions.system.${kind}`) }))}
+          value={entry.kind}
+          onChoose={(kind) => edit({ kind })}
+        />
+      )}
       {entry.kind === 'utm' && (
         <HemisphereChoice value={entry.hemisphere} onChoose={(hemisphere) => edit({ hemisphere })}>
           <TextField

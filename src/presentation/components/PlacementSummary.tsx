@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { Extent, Placement } from '@/domain/geo/locate';
+import type { Placement, Spread } from '@/domain/geo/locate';
 import { latLonText } from '../i18n/coordinateText';
 import { useWording } from '../i18n/useWording';
 import { keepLtr, type Wording } from '../i18n/wording';
@@ -8,7 +8,7 @@ import { SPACE } from '../theme/metrics';
 import { type Fact, Facts } from './Facts';
 import { Notice } from './Notice';
 
-function extentFacts({ centre, width, height }: Extent, wording: Wording): Fact[] {
+function extentFacts({ centre, width, height }: Spread, wording: Wording): Fact[] {
   const { t, formats } = wording;
   const size =
     Math.max(width, height) < 1000
@@ -25,7 +25,7 @@ export function PlacementSummary({ placement }: { placement: Placement }): React
   const wording = useWording();
   const { t } = wording;
   const { total, located, outOfRange, misfit, isOtherGrid, extent } = placement;
-  if (isOtherGrid) return <Notice message={t('positions.placement.otherGrid')} />;
+  if (isOtherGrid && located === 0) return <Notice message={t('positions.placement.otherGrid')} />;
   return (
     <View style={styles.summary}>
       <Facts
