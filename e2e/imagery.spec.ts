@@ -1,10 +1,17 @@
 import { readFileSync } from 'node:fs';
 import BetterSqlite from 'better-sqlite3';
-import { gdalImagery } from './support/gdalImagery';
+import { gdalImagery, QUARTERS } from './support/gdalImagery';
+import { openMap } from './support/map';
 import { expect, test } from './support/phone';
-import { openMapSources } from './support/tileServer';
+import { closeMapSources, openMapSources } from './support/tileServer';
 
 const SHEET = { south: -30.76, west: 121.44, north: -30.74, east: 121.46 };
+const MIDDLE = { lat: -30.75, lon: 121.45 };
+/** One sample where the sheet's quarters meet, and two beyond its corners. */
+const SURVEY = `Sample,Latitude,Longitude,Cu_ppm
+A1,-30.765,121.435,20
+A2,${MIDDLE.lat},${MIDDLE.lon},900
+A3,-30.735,121.465,40`;
 const ADD = /^Add MBTiles file/;
 
 const storedFiles = (phone) =>
@@ -73,4 +80,58 @@ test('imagery is refused by its cause, or added, described and removed', async (
   await phone.tap('Remove');
   await expect(phone.text(/Hill 60 ortho/)).toHaveCount(0);
   expect(await storedFiles(phone)).toBe(0);
+});
+
+/** The name of the sheet's quarter that shows at a point on screen, if any. */
+async function quarterAt(map, point) {
+  const colour = await map.colourAt(point);
+  const isShown = (quarter) => quarter.every((part, index) => Math.abs(part - colour[index]) < 12);
+  return Object.keys(QUARTERS).find((name) => isShown(QUARTERS[name])) ?? 'none';
+}
+
+/** The quarters meet within four pixels of the middle sample, which is drawn on top. */
+async function expectSheetUnderSample(map) {
+  const { x, y } = await map.pointOf(MIDDLE);
+  for (const name of Object.keys(QUARTERS)) {
+    const east = name.endsWith('East') ? 1 : -1;
+    const south = name.startsWith('south') ? 1 : -1;
+    await expect.poll(() => quarterAt(map, { x: x + east * 4, y: y + south * 40 })).toBe(name);
+    await expect.poll(() => quarterAt(map, { x: x + east * 70, y: y + south * 4 })).toBe(name);
+  }
+  expect(await quarterAt(map, { x: x - 2, y: y - 2 })).toBe('none');
+}
+
+test('imagery from GDAL lies under the samples at any zoom, offline and after a restart', async ({
+  phone,
+}) => {
+  const ortho = gdalImagery('ortho.mbtiles', SHEET);
+  await phone.createProject();
+  await phone.importFile({ name: 'soil.csv', content: SURVEY });
+  await phone.context.setOffline(true);
+  let map = await openMap(phone);
+  await openMapSources(phone);
+  await phone.pickFile(ADD, ortho);
+  await expect(phone.sheet).toContainText('Zoom levels16');
+  await phone.tap('Done');
+  await closeMapSources(phone);
+
+  await map.chooseLayer('Satellite');
+  expect((await map.camera()).zoom).toBeLessThan(15);
+  await expectSheetUnderSample(map);
+  const edge = await map.pointOf({ lat: -30.745, lon: SHEET.west });
+  expect(await quarterAt(map, { ...edge, x: edge.x + 3 })).toBe('northWest');
+  expect(await quarterAt(map, { ...edge, x: edge.x - 3 })).toBe('none');
+  await expect(phone.text('ortho.mbtiles')).toBeVisible();
+  await phone.screenshot('imagery-shrunk');
+
+  while ((await map.camera()).zoom < 17) await map.move('Zoom in');
+  await expectSheetUnderSample(map);
+  await phone.screenshot('imagery-stretched');
+
+  await phone.restart();
+  await phone.context.setOffline(true);
+  await phone.tap(/^Hill 60/);
+  await phone.tap(/^soil\.csv/);
+  map = await openMap(phone);
+  await expectSheetUnderSample(map);
 });

@@ -63,10 +63,16 @@ export class TileServer {
   }
 }
 
-/** From any screen with the gear. Two taps on "Back" return there. */
+/** From any screen with the gear. */
 export async function openMapSources(phone) {
   await phone.tap('Settings');
   await phone.tap('Map sources and cache');
+}
+
+export async function closeMapSources(phone) {
+  await phone.tap('Back');
+  await phone.button('Map sources and cache').waitFor();
+  await phone.tap('Back');
 }
 
 /** Points both layers at the server, from any screen with the gear, and comes back to it. */
@@ -80,9 +86,7 @@ export async function pointLayersAt(phone, tileServer, { deepestZoom = 19 } = {}
     await phone.tap('Save');
     await phone.sheet.waitFor({ state: 'detached' });
   }
-  await phone.tap('Back');
-  await phone.button('Map sources and cache').waitFor();
-  await phone.tap('Back');
+  await closeMapSources(phone);
 }
 
 /** The `phone` fixture's `test`, with a `tileServer` too. */
