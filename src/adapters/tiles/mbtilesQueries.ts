@@ -3,9 +3,10 @@ import type { ImageryLevel, MbtilesSummary } from '@/domain/tiles/imagery';
 import { flipRow } from '@/domain/tiles/tileGrid';
 import type { MosaicPiece } from '@/domain/tiles/tileImage';
 import type { TileAddress } from '@/ports/tiles';
+import { blobColumn } from '../sqlite/blobColumn';
 import type { SqlDriver } from '../sqlite/sqlConnection';
 
-const TILE_BYTES = 'CAST(tile_data AS BLOB) AS bytes';
+const TILE_BYTES = `${blobColumn.select('tile_data')} AS blob`;
 
 /** Reads every page, a few at a time, so that damage shows now rather than in the field. */
 export async function checkIntact(driver: SqlDriver): Promise<void> {
@@ -34,7 +35,7 @@ export async function readSummary(driver: SqlDriver): Promise<MbtilesSummary> {
      WHERE name IN ('format', 'bounds', 'attribution') AND value IS NOT NULL`,
     [],
   );
-  const [first] = await driver.getAllAsync<{ bytes: Uint8Array }>(
+  const [first] = await driver.getAllAsync<{ blob: unknown }>(
     `SELECT ${TILE_BYTES} FROM tiles WHERE length(tile_data) > 0 LIMIT 1`,
     [],
   );
@@ -46,7 +47,7 @@ export async function readSummary(driver: SqlDriver): Promise<MbtilesSummary> {
     bytes: size?.bytes ?? 0,
     metadata: new Map(metadata.map(({ name, value }) => [name, value])),
     levels: await readLevels(driver),
-    firstTile: first?.bytes ?? null,
+    firstTile: first ? blobColumn.bytes(first.blob) : null,
   };
 }
 
@@ -54,12 +55,12 @@ export async function readTile(
   driver: SqlDriver,
   { z, x, y }: TileAddress,
 ): Promise<Uint8Array | null> {
-  const [tile] = await driver.getAllAsync<{ bytes: Uint8Array | null }>(
+  const [tile] = await driver.getAllAsync<{ blob: unknown }>(
     `SELECT ${TILE_BYTES} FROM tiles
      WHERE zoom_level = ? AND tile_column = ? AND tile_row = ? LIMIT 1`,
     [z, x, flipRow(z, y)],
   );
-  return tile?.bytes ?? null;
+  return tile ? blobColumn.bytes(tile.blob) : null;
 }
 
 /** The tiles of a deeper level that lie within one tile, counted from its north-west corner. */
@@ -70,10 +71,10 @@ export async function readTilesWithin(
 ): Promise<MosaicPiece[]> {
   const across = 2 ** (deeperZoom - z);
   const [west, north] = [x * across, flipRow(deeperZoom, y * across)];
-  return driver.getAllAsync<MosaicPiece>(
+  const pieces = await driver.getAllAsync<{ column: number; row: number; blob: unknown }>(
     `SELECT tile_column - ? AS "column", ? - tile_row AS "row", ${TILE_BYTES} FROM tiles
-     WHERE zoom_level = ? AND tile_column BETWEEN ? AND ? AND tile_row BETWEEN ? AND ?
-       AND tile_data IS NOT NULL`,
+     WHERE zoom_level = ? AND tile_column BETWEEN ? AND ? AND tile_row BETWEEN ? AND ?`,
     [west, north, deeperZoom, west, west + across - 1, north - across + 1, north],
   );
+  return pieces.map(({ column, row, blob }) => ({ column, row, bytes: blobColumn.bytes(blob) }));
 }

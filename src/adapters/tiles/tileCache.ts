@@ -1,5 +1,6 @@
 import { TILE_LIMITS } from '@/config/tileLimits';
 import { createTaskQueue } from '@/domain/taskQueue';
+import { blobColumn } from '../sqlite/blobColumn';
 import type { SqlDriver } from '../sqlite/sqlConnection';
 import { isDamaged, isNotDatabase } from './sqliteFaults';
 import type { HeldTile } from './tileDownloader';
@@ -54,19 +55,22 @@ async function storedBytes(driver: SqlDriver): Promise<number> {
 }
 
 async function read(driver: SqlDriver, key: string): Promise<CachedTile | null> {
-  const [row] = await driver.getAllAsync<CachedTile & { usedAt: number }>(
-    'SELECT bytes, etag, expires_at AS expiresAt, used_at AS usedAt FROM tiles WHERE key = ?',
+  const [row] = await driver.getAllAsync<
+    Omit<CachedTile, 'bytes'> & { blob: unknown; usedAt: number }
+  >(
+    `SELECT ${blobColumn.select('bytes')} AS blob, etag, expires_at AS expiresAt, used_at AS usedAt
+     FROM tiles WHERE key = ?`,
     [key],
   );
   if (!row) return null;
-  const { usedAt, ...tile } = row;
+  const { blob, etag, expiresAt, usedAt } = row;
   if (Date.now() - usedAt > USE_PRECISION_MS) {
     // A full disk must not hide a tile that is there.
     await driver
       .runAsync('UPDATE tiles SET used_at = ? WHERE key = ?', [Date.now(), key])
       .catch(() => undefined);
   }
-  return tile;
+  return { bytes: blobColumn.bytes(blob), etag, expiresAt };
 }
 
 /** The file is opened when it is first needed. A damaged one is thrown away and started again. */
