@@ -63,7 +63,7 @@ export class TileServer {
   }
 }
 
-/** From any screen with the gear. */
+/** From any screen with the gear, or from a dataset's open menu. */
 export async function openMapSources(phone) {
   await phone.tap('Settings');
   await phone.tap('Map sources and cache');
