@@ -1,7 +1,7 @@
 import { DEFAULT_SOURCES } from '@/config/tileDefaults';
+import type { Extent } from '@/domain/geo/extent';
 import type { ImageryFile } from '@/domain/tiles/imagery';
 import { type OnlineSource, onlineSource, type TileLayer } from '@/domain/tiles/layers';
-import type { Bounds } from '@/domain/tiles/tileGrid';
 import type { LayerChoice, TileSettings } from '@/domain/tiles/tileSettings';
 import type { Ports } from '@/ports/ports';
 import type { TileSource } from '@/ports/tiles';
@@ -15,7 +15,7 @@ export interface LayerSource {
   credit: string;
   maxNativeZoom: number;
   /** Null where the source covers the world. */
-  bounds: Bounds | null;
+  bounds: Extent | null;
   isFile: boolean;
 }
 

@@ -1,9 +1,10 @@
 import { XMLParser } from 'fast-xml-parser';
 import { z } from 'zod';
 import { TILE_LIMITS } from '@/config/tileLimits';
+import type { Extent } from '../geo/extent';
 import { Refusal } from '../refusal';
 import { imageType } from './tileImage';
-import { type Bounds, coveredBounds, overlap, type TileRange } from './tileGrid';
+import { coveredBounds, overlap, type TileRange } from './tileGrid';
 
 const imageryContents = z.object({
   bytes: z.number(),
@@ -49,7 +50,7 @@ function htmlAsText(html: string): string {
 }
 
 /** The metadata may be absent, wrong or the whole world, so it only narrows what the tiles cover. */
-function extent({ metadata, levels }: MbtilesSummary): Bounds {
+function extent({ metadata, levels }: MbtilesSummary): Extent {
   const covered = coveredBounds(levels);
   const [west = NaN, south = NaN, east = NaN, north = NaN] = (metadata.get('bounds') ?? '')
     .split(',')

@@ -1,10 +1,5 @@
-/** In degrees. */
-export interface Bounds {
-  south: number;
-  west: number;
-  north: number;
-  east: number;
-}
+import type { Extent } from '../geo/extent';
+import { METRES_PER_DEGREE, metresPerPixel } from '../geo/mercator';
 
 /** The tiles of one zoom level, first to last, with y counted from the north. */
 export interface TileRange {
@@ -15,8 +10,6 @@ export interface TileRange {
   maxY: number;
 }
 
-const EQUATOR_METRES = 40_075_016.686;
-const TILE_PIXELS = 256;
 const RADIANS = Math.PI / 180;
 
 /** MBTiles and TMS count rows from the south: row = 2^z − 1 − y, and the same back again. */
@@ -28,7 +21,7 @@ const longitudeOf = (z: number, x: number): number => (x / 2 ** z) * 360 - 180;
 const latitudeOf = (z: number, y: number): number =>
   Math.atan(Math.sinh(Math.PI * (1 - (2 * y) / 2 ** z))) / RADIANS;
 
-function rangeBounds({ z, minX, maxX, minY, maxY }: TileRange): Bounds {
+function rangeBounds({ z, minX, maxX, minY, maxY }: TileRange): Extent {
   return {
     south: latitudeOf(z, maxY + 1),
     west: longitudeOf(z, minX),
@@ -54,11 +47,11 @@ function widen(fine: TileRange, coarse: TileRange): TileRange {
 }
 
 /** The ground covered by one or more levels. */
-export const coveredBounds = (levels: readonly TileRange[]): Bounds =>
+export const coveredBounds = (levels: readonly TileRange[]): Extent =>
   rangeBounds([...levels].sort((a, b) => b.z - a.z).reduce(widen));
 
 /** Null where they do not overlap. */
-export function overlap(a: Bounds, b: Bounds): Bounds | null {
+export function overlap(a: Extent, b: Extent): Extent | null {
   const shared = {
     south: Math.max(a.south, b.south),
     west: Math.max(a.west, b.west),
@@ -68,14 +61,16 @@ export function overlap(a: Bounds, b: Bounds): Bounds | null {
   return shared.south < shared.north && shared.west < shared.east ? shared : null;
 }
 
-const parallelMetres = ({ south, north }: Bounds): number =>
-  EQUATOR_METRES * Math.cos(((south + north) / 2) * RADIANS);
+const middleLatitude = ({ south, north }: Extent): number => (south + north) / 2;
 
 /** On a sphere, with the width taken across the middle. */
-export const groundKilometres = (bounds: Bounds): { width: number; height: number } => ({
-  width: (parallelMetres(bounds) * (bounds.east - bounds.west)) / 360_000,
-  height: (EQUATOR_METRES * (bounds.north - bounds.south)) / 360_000,
-});
+export function groundKilometres(bounds: Extent): { width: number; height: number } {
+  const degree = METRES_PER_DEGREE / 1_000;
+  return {
+    width: degree * (bounds.east - bounds.west) * Math.cos(middleLatitude(bounds) * RADIANS),
+    height: degree * (bounds.north - bounds.south),
+  };
+}
 
-export const metresPerPixel = (bounds: Bounds, z: number): number =>
-  parallelMetres(bounds) / (TILE_PIXELS * 2 ** z);
+export const pixelMetres = (bounds: Extent, z: number): number =>
+  metresPerPixel(middleLatitude(bounds), z);

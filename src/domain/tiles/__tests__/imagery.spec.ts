@@ -1,5 +1,5 @@
 import { canShrinkTo, describeImagery } from '../imagery';
-import { groundKilometres, metresPerPixel } from '../tileGrid';
+import { groundKilometres, pixelMetres } from '../tileGrid';
 import { imageType } from '../tileImage';
 
 const JPEG = Uint8Array.of(0xff, 0xd8, 0xff, 0xe0);
@@ -47,7 +47,7 @@ it('measures the ground at its latitude', () => {
     width: expect.closeTo(55.66, 2),
     height: expect.closeTo(111.32, 2),
   });
-  expect(metresPerPixel(bounds, 14)).toBeCloseTo(4.777, 3);
+  expect(pixelMetres(bounds, 14)).toBeCloseTo(4.777, 3);
 });
 
 it('knows pictures by their first bytes', () => {

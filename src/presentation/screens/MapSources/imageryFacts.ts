@@ -1,5 +1,5 @@
 import type { ImageryFile } from '@/domain/tiles/imagery';
-import { groundKilometres, metresPerPixel } from '@/domain/tiles/tileGrid';
+import { groundKilometres, pixelMetres } from '@/domain/tiles/tileGrid';
 import type { Fact } from '../../components/Facts';
 import { keepLtr, type Wording } from '../../i18n/wording';
 
@@ -27,14 +27,14 @@ export function imageryFacts(file: ImageryFile, wording: Wording): Fact[] {
     keepLtr(`${formats.fixed(value, DEGREE_DECIMALS)}°`, wording);
   const range = (from: string, to: string): string =>
     from === to ? from : t('tiles.range', { from, to });
-  const pixelMetres = rounded(metresPerPixel(bounds, maxZoom), wording);
+  const pixel = rounded(pixelMetres(bounds, maxZoom), wording);
   const facts: Fact[] = [
     [t('tiles.size'), megabytes(file.bytes, wording)],
     [t('tiles.extent'), groundSize(file, wording)],
     [t('common.latitude'), range(degrees(bounds.south), degrees(bounds.north))],
     [t('common.longitude'), range(degrees(bounds.west), degrees(bounds.east))],
     [t('tiles.zoomLevels'), range(formats.plain(minZoom), formats.plain(maxZoom))],
-    [t('tiles.pixelSize'), t('tiles.metres', { length: pixelMetres })],
+    [t('tiles.pixelSize'), t('tiles.metres', { length: pixel })],
   ];
   return credit ? [...facts, [t('tiles.credit'), credit]] : facts;
 }
