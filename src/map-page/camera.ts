@@ -1,5 +1,5 @@
 import { latLngBounds, type LatLngBounds, type Map as LeafletMap, point, Util } from 'leaflet';
-import type { LatLon } from '@/domain/geo/coordinates';
+import { type LatLon, wrapLongitude } from '@/domain/geo/coordinates';
 import { type Extent, longitudeNear, middleLongitude } from '@/domain/geo/extent';
 import type { Camera } from '@/domain/geo/mapView';
 import type { ScreenPoint } from './frame';
@@ -40,7 +40,7 @@ export function cameraControl(map: LeafletMap): CameraControl {
 
   function report(): void {
     const { lat, lng } = map.getCenter();
-    const camera = { lat, lon: longitudeNear(lng, 0), zoom: map.getZoom() };
+    const camera = { lat, lon: wrapLongitude(lng), zoom: map.getZoom() };
     container.dataset.camera = JSON.stringify(camera);
     tellApp({ type: 'viewChanged', camera: { ...camera, surveyKey: surveyKey ?? '' }, isMoving });
   }

@@ -1,6 +1,6 @@
 import { type Map as LeafletMap, point } from 'leaflet';
-import type { LatLon } from '@/domain/geo/coordinates';
-import { extentOf, longitudeNear } from '@/domain/geo/extent';
+import { type LatLon, wrapLongitude } from '@/domain/geo/coordinates';
+import { extentOf } from '@/domain/geo/extent';
 import type { CameraControl } from './camera';
 import { boxAround, type ScreenPoint } from './frame';
 import type { GestureHandlers } from './gestures';
@@ -34,7 +34,7 @@ export function tapHandlers(
 ): GestureHandlers {
   function placeAt({ x, y }: ScreenPoint): LatLon {
     const { lat, lng } = map.containerPointToLatLng(point(x, y));
-    return { lat, lon: longitudeNear(lng, 0) };
+    return { lat, lon: wrapLongitude(lng) };
   }
 
   function tapOn({ frame, points, marks, pins }: Picture, at: ScreenPoint): void {

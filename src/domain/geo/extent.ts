@@ -6,7 +6,7 @@ export interface Extent {
   east: number;
 }
 
-/** The same meridian, named within half a turn of `near`. With 0 that is from −180 to 180. */
+/** The same meridian, named within half a turn of `near`. */
 export const longitudeNear = (lon: number, near: number): number =>
   lon - 360 * Math.round((lon - near) / 360);
 

@@ -1,5 +1,5 @@
 import { clipPath } from './clipPath';
-import type { LatLon, UtmZone } from './coordinates';
+import { type LatLon, type UtmZone, wrapLongitude } from './coordinates';
 import { type Extent, longitudeNear, middleLongitude } from './extent';
 import { multiplesBetween, roundStepAbove } from './gridSpacing';
 import { METRES_PER_DEGREE } from './mercator';
@@ -61,7 +61,7 @@ function degreeGrid({ south, north, west, east }: Extent, leastMetres: number): 
     leastDegrees <= 10 ? roundStepAbove(leastDegrees) : leastDegrees <= 30 ? 30 : WIDEST_DEGREES;
   const meridians = multiplesBetween(west, east, spacing).map((lon): GridLine => {
     const path = [south, north].map((lat) => ({ lat, lon }));
-    return { axis: 'x', value: longitudeNear(lon, 0), path };
+    return { axis: 'x', value: wrapLongitude(lon), path };
   });
   const parallels = multiplesBetween(south, north, spacing).map((lat): GridLine => {
     return { axis: 'y', value: lat, path: [west, east].map((lon) => ({ lat, lon })) };
@@ -87,9 +87,7 @@ function zonePatches(view: Extent): ZonePatch[] {
 function utmLines({ extent, ...zone }: ZonePatch, spacing: number): GridLine[] {
   const middle = middleLongitude(extent);
   const outline = [extent.south, extent.north].flatMap((lat) =>
-    [extent.west, middle, extent.east].map((lon) =>
-      toUtm({ lat, lon: longitudeNear(lon, 0) }, zone),
-    ),
+    [extent.west, middle, extent.east].map((lon) => toUtm({ lat, lon: wrapLongitude(lon) }, zone)),
   );
   const rangeOf = (values: number[]): [number, number] => [
     Math.min(...values) - spacing / 10,

@@ -1,27 +1,29 @@
 import { MAP_SYMBOL_NAMES, type MapSymbolName } from '@/domain/statistics/mapClasses';
 import type { MapColours } from '../bridge';
 import type { Ring } from '../samples/rings';
-import { type Brush, fillWith, font, FULL_TURN, strokeWith, traceCircle } from './brush';
+import { type Brush, fillWith, font, FULL_TURN, traceCircle } from './brush';
 
 const BAND = 4;
 /** Anomalous shares swell outward, as their dots are larger. */
-const SWELL: Partial<Record<MapSymbolName, number>> = { toP95: 2, aboveP95: 4 };
+const SWELL: Partial<Record<MapSymbolName, number>> = { missing: -2.5, toP95: 2, aboveP95: 4 };
 /** In radians. One anomalous sample among thousands still shows. */
 const LEAST_SWEEP = 0.12;
 
+/** Wedges under a disc, which are much quicker to fill than arcs are to stroke. */
 function paintShares(brush: Brush, ring: Ring, colours: MapColours): void {
-  const present = ring.counts.reduce((sum, count) => sum + Math.sign(count), 0);
+  const { x, y, radius, counts } = ring;
+  let present = 0;
+  for (const count of counts) if (count > 0) present++;
   const sweepPerSample = (FULL_TURN - present * LEAST_SWEEP) / ring.count;
   let start = -Math.PI / 2;
-  for (let symbol = ring.counts.length - 1; symbol >= 0; symbol--) {
-    const count = ring.counts[symbol]!;
-    if (count === 0) continue;
+  for (let symbol = counts.length - 1; symbol >= 0; symbol--) {
+    if (counts[symbol] === 0) continue;
     const name = MAP_SYMBOL_NAMES[symbol]!;
-    const width = name === 'missing' ? BAND / 3 : BAND + (SWELL[name] ?? 0);
-    const end = start + LEAST_SWEEP + count * sweepPerSample;
+    const end = start + LEAST_SWEEP + counts[symbol]! * sweepPerSample;
     brush.beginPath();
-    brush.arc(ring.x, ring.y, ring.radius - BAND + width / 2, start, end);
-    strokeWith(brush, colours.symbols[name], width);
+    brush.moveTo(x, y);
+    brush.arc(x, y, radius + (SWELL[name] ?? 0), start, end);
+    fillWith(brush, colours.symbols[name]);
     start = end;
   }
 }
@@ -32,6 +34,8 @@ export function paintRings(brush: Brush, rings: Ring[], colours: MapColours): vo
     traceCircle(brush, ring.x, ring.y, ring.radius + 1);
     fillWith(brush, colours.card);
     paintShares(brush, ring, colours);
+    traceCircle(brush, ring.x, ring.y, ring.radius - BAND);
+    fillWith(brush, colours.card);
     brush.fillStyle = colours.ink;
     brush.fillText(String(ring.count), ring.x, ring.y + 0.5);
   }

@@ -60,8 +60,7 @@ function distanceToNeighbour(x: Float64Array, y: Float64Array, from: number): nu
   const fromX = x[from]!;
   const fromY = y[from]!;
   let furthest = Infinity;
-  // Starting beside the sample meets its neighbours first, so few later rows displace them.
-  for (let step = 0, row = from; step < x.length; step++, row = row > 0 ? row - 1 : x.length - 1) {
+  for (let row = 0; row < x.length; row++) {
     const across = x[row]! - fromX;
     const down = y[row]! - fromY;
     const squared = across * across + down * down;
