@@ -19,7 +19,7 @@ export function markedPairs(ids: readonly string[], types: readonly SampleType[]
   const waiting: { row: number; key: string }[] = [];
   for (let row = 0; row < keys.length; row++) {
     const type = types[row]!;
-    const marked = keys[row]!.includes('dup') ? markedOriginalId(keys[row]!) : null;
+    const marked = markedOriginalId(keys[row]!);
     if (marked && (type === 'routine' || type === 'duplicate')) {
       const originalRow = lastRows.get(marked);
       if (originalRow === undefined) waiting.push({ row, key: marked });

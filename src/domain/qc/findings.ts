@@ -72,5 +72,5 @@ function failuresFirst<Kind extends Check>(byElement: readonly Kind[][]): Kind[]
       (piles[RANKS[check.verdict][check.nearLod ? 1 : 0]] ??= []).push(check);
     }
   });
-  return piles.flat();
+  return piles.reduce((dealt, pile) => dealt.concat(pile), []);
 }

@@ -26,11 +26,28 @@ const TYPE_WORDS: [QcType, RegExp][] = [
   ['duplicate', wholly('dup|dupe|duplicat[aeo]|duplicado', ABOUT_A_CHECK)],
   ['original', wholly('orig|original', ABOUT_A_CHECK)],
 ];
+const COLON = 58;
 const HINTS = `${STANDARD}|${BLANK}|oreas|srm|nist|dup|orig|reference`;
 
-/** A pattern that any spelling of the name contains, with every character taken literally. */
+/** Without its closing digits, spaces and punctuation, which all come before the colon in ASCII. */
+function stemOf(text: string): string {
+  let end = text.length;
+  while (text.charCodeAt(end - 1) < COLON) end--;
+  return text.slice(0, end);
+}
+
+function remembering<Answer>(read: (text: string) => Answer): (text: string) => Answer {
+  const known = new Map<string, Answer>();
+  return (text) => {
+    let answer = known.get(text);
+    if (answer === undefined) known.set(text, (answer = read(text)));
+    return answer;
+  };
+}
+
+/** A pattern that the stem of any spelling of the name contains, with every character taken literally. */
 function spellingsOf(name: string): string {
-  return crmNameKey(name)
+  return stemOf(crmNameKey(name))
     .replace(/ /g, '')
     .split('')
     .map((character) => `\\u${character.charCodeAt(0).toString(16).padStart(4, '0')}`)
@@ -46,8 +63,10 @@ export interface QcVocabulary {
 
 export function qcVocabulary(crmNames: readonly string[]): QcVocabulary {
   const libraryName = finderByName(crmNames.map((name) => ({ name })));
-  // Nearly every cell is ordinary, so one cheap test comes before the exact ones.
+  // Patterns are slow on Hermes. Nearly every ID is ordinary and differs from the last only in its
+  // closing numbers, so one rough test for each stem comes before the exact ones.
   const hint = new RegExp([HINTS, ...crmNames.map(spellingsOf)].join('|'));
+  const isHinted = remembering((stem) => hint.test(stem.toLowerCase()));
 
   const typeOfName: QcReader = (text) => {
     const name = markedOriginalId(text) ?? text;
@@ -56,12 +75,10 @@ export function qcVocabulary(crmNames: readonly string[]): QcVocabulary {
     }
     return BLANK_NAME.test(name) ? 'blank' : null;
   };
-  const whenHinted =
-    (read: QcReader): QcReader =>
-    (text) => {
-      const lowered = text.toLowerCase();
-      return hint.test(lowered) ? read(lowered.trim()) : null;
-    };
+  const whenHinted = (read: QcReader): QcReader => {
+    const readOnce = remembering((text) => read(text.toLowerCase().trim()));
+    return (text) => (isHinted(stemOf(text)) ? readOnce(text) : null);
+  };
 
   return {
     typeOfId: whenHinted(typeOfName),

@@ -43,11 +43,13 @@ export function recogniseQcSamples(
   { ids, typeCells, textColumns }: SampleTexts,
   customCrmNames: readonly string[] = [],
 ): Recognition {
-  const vocabulary = qcVocabulary([...BUILT_IN_CRMS.map(({ name }) => name), ...customCrmNames]);
-  const typeOfWord = remembering(vocabulary.typeOfWord);
+  const { typeOfId, typeOfWord } = qcVocabulary([
+    ...BUILT_IN_CRMS.map(({ name }) => name),
+    ...customCrmNames,
+  ]);
   const types = ids.map(
     (id, row): SampleType =>
-      typeOfWord(typeCells?.[row] ?? '') ?? vocabulary.typeOfId(id) ?? 'routine',
+      (typeCells && typeOfWord(typeCells[row] ?? '')) ?? typeOfId(id) ?? 'routine',
   );
   const none = new Array<null>(ids.length).fill(null);
   const tags = makePairs({ types, crmIds: none, originalRows: none }, markedPairs(ids, types));
@@ -89,14 +91,4 @@ function offeredTypes(
     offers.set(crmId ?? type, offer);
   }
   return [...offers.values()];
-}
-
-/** Type and notes columns repeat a few texts many times. */
-function remembering(read: QcReader): QcReader {
-  const known = new Map<string, QcType | null>();
-  return (text) => {
-    let type = known.get(text);
-    if (type === undefined) known.set(text, (type = read(text)));
-    return type;
-  };
 }

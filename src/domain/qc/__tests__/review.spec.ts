@@ -76,13 +76,16 @@ describe('the re-shoot list', () => {
 });
 
 describe('pass rates', () => {
-  const { rates, checks } = reviewOf([
-    ['Basalt', 50, 7],
-    ['Granite', detected(85, 30), undetected()],
-    ['Granite', detected(50, 30), 170],
-    ['Granite', detected(100, 30), 100],
-    ['Granite', 100, 200],
-  ]).selected;
+  let rates, checks;
+  beforeEach(() => {
+    ({ rates, checks } = reviewOf([
+      ['Basalt', 50, 7],
+      ['Granite', detected(85, 30), undetected()],
+      ['Granite', detected(50, 30), 170],
+      ['Granite', detected(100, 30), 100],
+      ['Granite', 100, 200],
+    ]).selected);
+  });
 
   test('are passes over assessed checks, with those near the LOD apart', () => {
     expect(rates.crm).toEqual({

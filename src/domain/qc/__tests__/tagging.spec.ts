@@ -7,7 +7,11 @@ const UNTAGGED = Object.freeze({
   crmIds: Object.freeze(Array(5).fill(null)),
   originalRows: Object.freeze(Array(5).fill(null)),
 });
-const PAIRED = pairDuplicates(UNTAGGED, [1, 2], 0);
+const PAIRED = {
+  ...UNTAGGED,
+  types: ['original', 'duplicate', 'duplicate', 'routine', 'routine'],
+  originalRows: [null, 0, 0, null, null],
+};
 
 const shown = ({ types, crmIds, originalRows }) =>
   types
@@ -17,50 +21,62 @@ const shown = ({ types, crmIds, originalRows }) =>
     .join(' ');
 
 test.each([
-  ['pairing', PAIRED, 'original duplicate:0 duplicate:0 routine routine'],
-  ['pairing with itself', pairDuplicates(UNTAGGED, [3], 3), shown(UNTAGGED)],
+  [
+    'pairing',
+    () => pairDuplicates(UNTAGGED, [1, 2], 0),
+    'original duplicate:0 duplicate:0 routine routine',
+  ],
+  ['pairing with itself', () => pairDuplicates(UNTAGGED, [3], 3), shown(UNTAGGED)],
   [
     'moving the duplicates',
-    pairDuplicates(PAIRED, [1, 2], 4),
+    () => pairDuplicates(PAIRED, [1, 2], 4),
     'routine duplicate:4 duplicate:4 routine original',
   ],
   [
     'making a duplicate an original',
-    pairDuplicates(PAIRED, [3], 2),
+    () => pairDuplicates(PAIRED, [3], 2),
     'original duplicate:0 original duplicate:2 routine',
   ],
   [
     'making an original a duplicate',
-    pairDuplicates(PAIRED, [0], 4),
+    () => pairDuplicates(PAIRED, [0], 4),
     'duplicate:4 duplicate duplicate routine original',
   ],
-  ['unpairing one duplicate', unpair(PAIRED, [1]), 'original routine duplicate:0 routine routine'],
-  ['unpairing the original', unpair(PAIRED, [0]), shown(UNTAGGED)],
+  [
+    'unpairing one duplicate',
+    () => unpair(PAIRED, [1]),
+    'original routine duplicate:0 routine routine',
+  ],
+  ['unpairing the original', () => unpair(PAIRED, [0]), shown(UNTAGGED)],
   [
     'unpairing what has no pair',
-    unpair(setType(UNTAGGED, [0], 'blank'), [0]),
+    () => unpair(setType(UNTAGGED, [0], 'blank'), [0]),
     'blank routine routine routine routine',
   ],
   [
     'retyping the original',
-    setType(PAIRED, [0], 'blank'),
+    () => setType(PAIRED, [0], 'blank'),
     'blank duplicate duplicate routine routine',
   ],
   [
     'retyping the duplicates',
-    setType(PAIRED, [1, 2], 'blank'),
+    () => setType(PAIRED, [1, 2], 'blank'),
     'routine blank blank routine routine',
   ],
-  ['setting the same type', setType(PAIRED, [1], 'duplicate'), shown(PAIRED)],
+  ['setting the same type', () => setType(PAIRED, [1], 'duplicate'), shown(PAIRED)],
   [
     'marking before pairing',
-    setType(setType(UNTAGGED, [0], 'original'), [1], 'duplicate'),
+    () => setType(setType(UNTAGGED, [0], 'original'), [1], 'duplicate'),
     'original duplicate routine routine routine',
   ],
-  ['assigning a CRM', assignCrm(PAIRED, [2, 3], 'x'), 'original duplicate:0 crm:x crm:x routine'],
-  ['retyping a CRM', setType(assignCrm(UNTAGGED, [0], 'x'), [0], 'routine'), shown(UNTAGGED)],
-])('%s', (_, tags, expected) => {
-  expect(shown(tags)).toBe(expected);
+  [
+    'assigning a CRM',
+    () => assignCrm(PAIRED, [2, 3], 'x'),
+    'original duplicate:0 crm:x crm:x routine',
+  ],
+  ['retyping a CRM', () => setType(assignCrm(UNTAGGED, [0], 'x'), [0], 'routine'), shown(UNTAGGED)],
+])('%s', (_, edit, expected) => {
+  expect(shown(edit())).toBe(expected);
 });
 
 test('no run of edits leaves a self-pair, a chain or an original with no duplicate', () => {

@@ -45,7 +45,6 @@ export function CheckList({ kind, review, overall, onOpen }: CheckListProps): Re
       title={t(`qc.listTitle.${kind}`)}
       subtitle={t('qc.inserted', { count, percent: formats.percent(percent) })}
     >
-      <AppText variant="caption">{ruleText(kind, settings, wording)}</AppText>
       <ChipRow>
         <ChoiceChip title={t('qc.checks')} choices={scopes} value={scope} onChoose={setScope} />
       </ChipRow>
@@ -54,6 +53,7 @@ export function CheckList({ kind, review, overall, onOpen }: CheckListProps): Re
       ) : (
         <Loaded query={overall}>{(all) => lines(all, scope === 'all' ? undefined : scope)}</Loaded>
       )}
+      <AppText variant="caption">{ruleText(kind, settings, wording)}</AppText>
       {kind !== 'blank' && <AppText variant="caption">{nearLodText(wording)}</AppText>}
     </Card>
   );

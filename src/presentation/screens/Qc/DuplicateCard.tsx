@@ -4,7 +4,6 @@ import { duplicateChart } from '../../charts/duplicateChart';
 import type { Canvas } from '../../charts/kit/canvas';
 import { ChartView } from '../../charts/kit/ChartView';
 import { Card } from '../../components/Card';
-import { ChipRow } from '../../components/Chip';
 import { Notice } from '../../components/Notice';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
@@ -17,14 +16,15 @@ interface DuplicateCardProps {
 }
 
 export function DuplicateCard({ byElement, ranked }: DuplicateCardProps): ReactNode {
+  const { t } = useWording();
   const [chosen, setChosen] = useState<string>();
   const checks = byElement.find(({ element }) => element === (chosen ?? ranked[0]?.element));
   if (!checks?.duplicate.length) return null;
   return (
-    <Card>
-      <ChipRow>
-        <ElementChip byElement={byElement} value={checks.element} onChoose={setChosen} />
-      </ChipRow>
+    <Card
+      title={t('qc.scatter')}
+      accessory={<ElementChip byElement={byElement} value={checks.element} onChoose={setChosen} />}
+    >
       <Scatter checks={checks} />
     </Card>
   );

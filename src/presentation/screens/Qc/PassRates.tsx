@@ -90,6 +90,6 @@ const styles = StyleSheet.create({
     flexWrap: 'wrap',
     alignItems: 'baseline',
     alignContent: 'flex-start',
-    columnGap: SPACE.sm,
+    columnGap: SPACE.xs + 2,
   },
 });

@@ -6,6 +6,7 @@ import { ChartView } from '../../charts/kit/ChartView';
 import { recoveryChart } from '../../charts/recoveryChart';
 import { Card } from '../../components/Card';
 import { ChipRow } from '../../components/Chip';
+import { Facts } from '../../components/Facts';
 import { FigureCards } from '../../components/FigureCards';
 import { Notice } from '../../components/Notice';
 import { biasText, concentrationText } from '../../i18n/qcText';
@@ -72,9 +73,9 @@ function Recovery({ series }: { series: RecoverySeries }): ReactNode {
           { label: t('qc.n'), value: formats.number(series.n) },
           { label: t('qc.bias'), value: biasText(series, wording) },
           { label: t('qc.rsd'), value: formats.percent(series.rsdPct) },
-          { label: t('qc.certified'), value: concentrationText(certified, dataset.unit, wording) },
         ]}
       />
+      <Facts facts={[[t('qc.certified'), concentrationText(certified, dataset.unit, wording)]]} />
     </>
   );
 }
