@@ -48,5 +48,10 @@ export function statisticsCell(
 /** Gives the table's unit, and explains its substitutes. */
 export const statisticsCaption = (
   { unit, lodRule }: Pick<DatasetChoices, 'unit' | 'lodRule'>,
-  { t }: Wording,
-): string => t('stats.method', { unit: UNIT_SYMBOLS[unit], rule: t(`lodRule.${lodRule}`) });
+  wording: Wording,
+): string =>
+  wording.t('stats.method', {
+    unit: UNIT_SYMBOLS[unit],
+    rule: wording.t(`lodRule.${lodRule}`),
+    mark: substituteMark(true, wording),
+  });
