@@ -78,9 +78,16 @@ it('moves a label aside for an earlier one, and drops one with no room', () => {
   const wishes = [...'abcde'].map((text) => ({ text, x: 50, y: 50, width: 10, clearance: 8 }));
   const placed = placeLabels(wishes, [], { left: 0, top: 0, right: 100, bottom: 100 });
   expect(placed.map(({ text, left, top }) => [text, left, top])).toEqual([
-    ['a', 60, 43],
-    ['b', 45, 26],
-    ['c', 45, 60],
-    ['d', 30, 43],
+    ['a', 45, 27],
+    ['b', 45, 59],
+    ['c', 59, 43],
+    ['d', 31, 43],
   ]);
+});
+
+it('never puts a label midway between two symbols', () => {
+  const neighbourAbove = { left: 46, right: 54, top: 16, bottom: 24 };
+  const wish = { text: 'a', x: 50, y: 50, width: 10, clearance: 8 };
+  const area = { left: 0, top: 0, right: 100, bottom: 100 };
+  expect(placeLabels([wish], [neighbourAbove], area)).toMatchObject([{ top: 59 }]);
 });

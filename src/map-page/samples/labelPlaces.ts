@@ -12,7 +12,10 @@ export interface PlacedLabel extends Box {
 }
 
 const LABEL_HEIGHT = 14;
-const GAP = 2;
+const GAP = 1;
+const ROOM_BEYOND = 9;
+/** Above, below, right and left. */
+const SIDES = [[0, -1], [0, 1], [1, 0], [-1, 0]] as const;
 
 const overlaps = (a: Box, b: Box): boolean =>
   a.left < b.right && b.left < a.right && a.top < b.bottom && b.top < a.bottom;
@@ -23,33 +26,37 @@ const contains = (outer: Box, inner: Box): boolean =>
   inner.top >= outer.top &&
   inner.bottom <= outer.bottom;
 
-function placesBeside({ x, y, width, clearance }: LabelWish): Box[] {
-  const reach = clearance + GAP;
-  const at = (left: number, top: number): Box => ({
-    left,
-    top,
-    right: left + width,
-    bottom: top + LABEL_HEIGHT,
+/** A place for a label, and the larger area that must be free so that it names no other symbol. */
+interface Place {
+  box: Box;
+  needs: Box;
+}
+
+function placesBeside({ x, y, width, clearance }: LabelWish): Place[] {
+  return SIDES.map(([across, down]) => {
+    const left = x - width / 2 + across * (clearance + GAP + width / 2);
+    const top = y - LABEL_HEIGHT / 2 + down * (clearance + GAP + LABEL_HEIGHT / 2);
+    const box = { left, top, right: left + width, bottom: top + LABEL_HEIGHT };
+    const needs = {
+      left: box.left + Math.min(across, 0) * ROOM_BEYOND,
+      right: box.right + Math.max(across, 0) * ROOM_BEYOND,
+      top: box.top + Math.min(down, 0) * ROOM_BEYOND,
+      bottom: box.bottom + Math.max(down, 0) * ROOM_BEYOND,
+    };
+    return { box, needs };
   });
-  return [
-    at(x + reach, y - LABEL_HEIGHT / 2),
-    at(x - width / 2, y - reach - LABEL_HEIGHT),
-    at(x - width / 2, y + reach),
-    at(x - reach - width, y - LABEL_HEIGHT / 2),
-  ];
 }
 
 /** Earlier wishes choose first. A label with no free place beside its symbol is left out. */
 export function placeLabels(wishes: LabelWish[], symbols: Box[], area: Box): PlacedLabel[] {
-  const taken = [...symbols];
   const placed: PlacedLabel[] = [];
+  const isFree = ({ box, needs }: Place): boolean =>
+    contains(area, box) &&
+    !symbols.some((symbol) => overlaps(needs, symbol)) &&
+    !placed.some((label) => overlaps(box, label));
   for (const wish of wishes) {
-    const place = placesBeside(wish).find(
-      (box) => contains(area, box) && !taken.some((other) => overlaps(box, other)),
-    );
-    if (!place) continue;
-    taken.push({ ...place, left: place.left - GAP, right: place.right + GAP });
-    placed.push({ ...place, text: wish.text });
+    const place = placesBeside(wish).find(isFree);
+    if (place) placed.push({ ...place.box, text: wish.text });
   }
   return placed;
 }

@@ -15,7 +15,7 @@ export interface Marks {
 
 // Each is a distance on screen between neighbouring samples.
 const RINGS_BELOW = { smallSurvey: 5, largeSurvey: 18 };
-const FULL_SIZE_FROM = 16;
+const FULL_SIZE_FROM = 22;
 const LABELS_FROM = 28;
 
 /** Up to this many samples can all be drawn in every frame, so they stay dots for longer. */
