@@ -25,6 +25,12 @@ const map = createMap('map', {
   zoomSnap: 0,
   minZoom: 2,
   maxZoom: 22,
+  // Stops at the poles, but goes round the world.
+  maxBounds: [
+    [-90, -3600],
+    [90, 3600],
+  ],
+  maxBoundsViscosity: 1,
 });
 const scene: Scene = { pins: [], selectedRow: null, hasImagery: false, labels: null };
 const camera = cameraControl(map);
@@ -94,6 +100,7 @@ const handlers: { [Type in MapCommand['type']]: (command: CommandOf<Type>) => vo
 
 const LEAVE_THE_SCENE_ALONE = new Set<MapCommand['type']>(['tile', 'fitAll', 'zoomBy']);
 
+map.on('moveend', () => tileLayer?.judgeSoon());
 listenForGestures(map, tapHandlers(map, scene, renderer, camera));
 listenToApp((command) => {
   (handlers[command.type] as (command: MapCommand) => void)(command);

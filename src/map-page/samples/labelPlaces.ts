@@ -15,7 +15,12 @@ const LABEL_HEIGHT = 14;
 const GAP = 1;
 const ROOM_BEYOND = 9;
 /** Above, below, right and left. */
-const SIDES = [[0, -1], [0, 1], [1, 0], [-1, 0]] as const;
+const SIDES = [
+  [0, -1],
+  [0, 1],
+  [1, 0],
+  [-1, 0],
+] as const;
 
 const overlaps = (a: Box, b: Box): boolean =>
   a.left < b.right && b.left < a.right && a.top < b.bottom && b.top < a.bottom;

@@ -34,11 +34,6 @@ export class RelayedTileLayer extends GridLayer {
     });
   }
 
-  override getEvents(): ReturnType<NonNullable<GridLayer['getEvents']>> {
-    const events = super.getEvents?.() ?? {};
-    return { ...events, 'dragend zoomend': () => this.judgeSoon() };
-  }
-
   protected override createTile({ z, x, y }: Coords, done: DoneCallback): HTMLElement {
     const canvas = document.createElement('canvas');
     const state: TileState = { outcome: 'waiting', loading: new AbortController() };
@@ -71,7 +66,7 @@ export class RelayedTileLayer extends GridLayer {
     );
   }
 
-  private judgeSoon(): void {
+  judgeSoon(): void {
     this.judging ??= window.setTimeout(() => {
       this.judging = undefined;
       this.judge();

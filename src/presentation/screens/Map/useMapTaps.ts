@@ -19,8 +19,12 @@ export interface MapTaps {
 }
 
 export function useMapTaps(link: MapLink): MapTaps {
-  const { data: pins, error } = usePins(useSurvey().dataset.projectId);
-  const [selectedRow, select] = useState<number | null>(null);
+  const { dataset, samples } = useSurvey();
+  const { data: pins, error } = usePins(dataset.projectId);
+  const [tappedRow, select] = useState<number | null>(null);
+  // Its position can be taken away while its popup is open.
+  const selectedRow =
+    tappedRow !== null && Number.isNaN(samples.positions.lat[tappedRow]) ? null : tappedRow;
   const [spotRows, setSpotRows] = useState<number[] | null>(null);
   const [editedPin, setEditedPin] = useState<PinDraft | null>(null);
 
