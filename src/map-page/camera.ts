@@ -19,7 +19,7 @@ export interface CameraControl {
 
 const CLOSEST_FIT = 18;
 /** Clear of the grid's labels and of the controls that float over the map. */
-const FIT_PADDING = { paddingTopLeft: point(32, 84), paddingBottomRight: point(24, 76) };
+const FIT_PADDING = { paddingTopLeft: point(32, 92), paddingBottomRight: point(24, 100) };
 const FLIGHT = { duration: 0.3 };
 const REPORT_EVERY_MS = 120;
 

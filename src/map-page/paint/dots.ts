@@ -1,13 +1,22 @@
 import { MAP_SYMBOL_NAMES, type MapSymbolName } from '@/domain/statistics/mapClasses';
 import type { MapColours } from '../bridge';
+import type { Dot } from '../samples/dots';
 import type { Marks } from '../samples/marks';
 import { SYMBOL_RADII } from '../symbolSizes';
 import { type Brush, fillWith, pixelRatio, strokeWith, traceCircle } from './brush';
 
 const OUTLINE_ROOM = 2;
+const CIRCLE_GAP = 4;
 
-export const dotRadius = (symbol: number, scale: number): number =>
+const dotRadius = (symbol: number, scale: number): number =>
   SYMBOL_RADII[MAP_SYMBOL_NAMES[symbol]!] * scale;
+
+/** Once there is room, a thin circle around a dot says that more samples lie under it. */
+const isCircled = ({ covers }: Dot, { hasRoomForLabels }: Marks): boolean =>
+  hasRoomForLabels && covers > 0;
+
+export const reachOf = (dot: Dot, marks: Marks): number =>
+  dotRadius(dot.symbol, marks.dotScale) + (isCircled(dot, marks) ? CIRCLE_GAP : 0);
 
 function traceSymbol(brush: Brush, name: MapSymbolName, radius: number): void {
   if (name !== 'missing' && name !== 'qc') return traceCircle(brush, 0, 0, radius);
@@ -63,7 +72,8 @@ function stampsFor(colours: MapColours, scale: number): ImageBitmap[] {
 }
 
 /** Each symbol is drawn once and then stamped, on whole device pixels, which is a plain copy. */
-export function paintDots(brush: Brush, { dots, dotScale }: Marks, colours: MapColours): void {
+export function paintDots(brush: Brush, marks: Marks, colours: MapColours): void {
+  const { dots, dotScale } = marks;
   if (dots.length === 0) return;
   const stamps = stampsFor(colours, dotScale);
   const halves = stamps.map(({ width }) => width / 2);
@@ -76,4 +86,9 @@ export function paintDots(brush: Brush, { dots, dotScale }: Marks, colours: MapC
     brush.drawImage(stamps[symbol]!, Math.round(x * ratio) - half, Math.round(y * ratio) - half);
   }
   brush.restore();
+  for (const dot of dots) {
+    if (!isCircled(dot, marks)) continue;
+    traceCircle(brush, dot.x, dot.y, reachOf(dot, marks));
+    strokeWith(brush, colours.symbols[MAP_SYMBOL_NAMES[dot.symbol]!], 1.2);
+  }
 }

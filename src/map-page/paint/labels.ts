@@ -4,11 +4,13 @@ import { boxAround, type Frame } from '../frame';
 import { type LabelWish, placeLabels } from '../samples/labelPlaces';
 import type { Marks } from '../samples/marks';
 import { type Brush, font, paintPlate, plateWidth } from './brush';
-import { dotRadius } from './dots';
+import { reachOf } from './dots';
 import { EDGE_LABEL_ROOM } from './grid';
-import { PIN_RADIUS, type PinHead } from './pins';
+import { PIN_HEIGHT, PIN_RADIUS, type PinHead } from './pins';
 
 const LONGEST_LABEL = 24;
+/** Of a symbol's radius. Any more, and a wide QC symbol would bar its own sample's label. */
+const MOST_RESERVED = 6;
 
 export interface Labelling {
   marks: Marks;
@@ -41,13 +43,12 @@ export function paintLabels(
   const surveyDots = dots.filter(({ symbol }) => symbol !== QC_SYMBOL);
   for (const dot of [...surveyDots, ...dots.filter(({ symbol }) => symbol === QC_SYMBOL)]) {
     const text = textOf(dot.row);
-    const more = dot.covers > 0 ? ` (+${dot.covers})` : '';
-    if (text) wish(dot.x, dot.y, shortened(text) + more, dotRadius(dot.symbol, marks.dotScale) + 1);
+    if (text) wish(dot.x, dot.y, shortened(text), reachOf(dot, marks) + 1);
   }
 
   const symbols = [
-    ...pins.map((head) => boxAround(head, PIN_RADIUS)),
-    ...dots.map((dot) => boxAround(dot, Math.min(dotRadius(dot.symbol, marks.dotScale), 6))),
+    ...pins.map((head) => ({ ...boxAround(head, PIN_RADIUS), bottom: head.y + PIN_HEIGHT })),
+    ...dots.map((dot) => boxAround(dot, Math.min(reachOf(dot, marks), MOST_RESERVED))),
   ];
   const room = EDGE_LABEL_ROOM;
   const area = { left: room, top: room, right: frame.width, bottom: frame.height };

@@ -8,19 +8,21 @@ import type { SurveyPoints } from './surveyPoints';
 export interface Marks {
   rings: Ring[];
   dots: Dot[];
-  /** 1 for full-sized dots. They shrink as they crowd. */
+  /** 1 for full-sized dots. They shrink as they crowd, and grow when far apart. */
   dotScale: number;
   hasRoomForLabels: boolean;
 }
 
 // Each is a distance on screen between neighbouring samples.
-const RINGS_BELOW = { smallSurvey: 5, largeSurvey: 18 };
+const RINGS_BELOW = { smallSurvey: 4, largeSurvey: 18 };
 const FULL_SIZE_FROM = 22;
 const LABELS_FROM = 28;
+const ENLARGED_FROM = 56;
 
-/** Up to this many samples can all be drawn in every frame, so they stay dots for longer. */
-const SMALL_SURVEY = 1_500;
+/** Up to this many samples are quick to draw, and show an anomaly best as dots. */
+const SMALL_SURVEY = 3_000;
 const SMALLEST_SCALE = 0.375;
+const LARGEST_SCALE = 1.25;
 const SCALE_STEPS = 8;
 const LOOSE_DOT_SCALE = 0.75;
 const MOST_LABELLED_DOTS = 300;
@@ -43,7 +45,7 @@ export function layOutMarks(
   return {
     rings: [],
     dots,
-    dotScale: Math.max(SMALLEST_SCALE, Math.min(1, scale)),
+    dotScale: Math.max(SMALLEST_SCALE, Math.min(gap >= ENLARGED_FROM ? LARGEST_SCALE : 1, scale)),
     hasRoomForLabels: gap >= LABELS_FROM && dots.length <= MOST_LABELLED_DOTS,
   };
 }

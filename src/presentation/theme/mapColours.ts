@@ -9,7 +9,7 @@ import type { Palette } from './palette';
 export const MAP_CLASS_COLOURS: Record<MapClassName, string> = {
   missing: '#8795a7',
   nonDetect: '#8795a7',
-  belowP50: '#3a62a8',
+  belowP50: '#416cb8',
   toP90: '#63b4d1',
   toP95: '#ffc233',
   aboveP95: '#ee2b33',
@@ -30,7 +30,7 @@ export const mapColours = (palette: Palette): MapColours => ({
   card: palette.card,
   ink: palette.ink,
   muted: palette.muted,
-  gridLine: palette.isDark ? '#24405f' : '#c9d6e6',
+  gridLine: palette.isDark ? '#2b496c' : '#c2d0e2',
   accent: palette.primary,
   pin: MAP_PIN_COLOUR,
   outline: MAP_OUTLINE,

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { withSymbolToggled } from '@/domain/geo/mapView';
 import { type MapSymbolName, QC_SYMBOL } from '@/domain/statistics/mapClasses';
 import { AppText } from '../../components/AppText';
@@ -48,17 +48,23 @@ export function Legend({ classification, hidden, onHide }: LegendProps): ReactNo
       aria-label={t('map.legend')}
       style={[styles.legend, { backgroundColor: palette.card, borderColor: palette.divider }]}
     >
-      {classification &&
-        keysOf(classification).map((key, index) => (
-          <KeyToggle
-            key={key.symbol}
-            entry={key}
-            unitSymbol={UNIT_SYMBOLS[unit]}
-            showsUnit={index === 0}
-            isShown={!hidden.includes(key.symbol)}
-            onPress={() => onHide(withSymbolToggled(hidden, key.symbol))}
-          />
-        ))}
+      <ScrollView
+        horizontal
+        showsHorizontalScrollIndicator={false}
+        contentContainerStyle={styles.keys}
+      >
+        {classification &&
+          keysOf(classification).map((key, index) => (
+            <KeyToggle
+              key={key.symbol}
+              entry={key}
+              unitSymbol={UNIT_SYMBOLS[unit]}
+              showsUnit={index === 0}
+              isShown={!hidden.includes(key.symbol)}
+              onPress={() => onHide(withSymbolToggled(hidden, key.symbol))}
+            />
+          ))}
+      </ScrollView>
     </View>
   );
 }
@@ -113,13 +119,8 @@ function KeyToggle({ entry, unitSymbol, showsUnit, isShown, onPress }: KeyToggle
 }
 
 const styles = StyleSheet.create({
-  legend: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    minHeight: 62,
-    paddingHorizontal: SPACE.xs,
-    borderTopWidth: 1,
-  },
+  legend: { borderTopWidth: 1 },
+  keys: { flexGrow: 1, minHeight: 61, paddingHorizontal: SPACE.xs },
   key: { flexGrow: 1, alignItems: 'center', paddingVertical: 6, paddingHorizontal: 3 },
   counted: { flexDirection: 'row', alignItems: 'center', gap: 2, minHeight: 18 },
   range: { fontSize: 12, lineHeight: 16 },
