@@ -1,6 +1,6 @@
 import { execFileSync, spawnSync } from 'node:child_process';
 import AxeBuilder from '@axe-core/playwright';
-import { groundDistance } from '../src/domain/geo/distance';
+import { groundSteps } from '../src/domain/geo/distance';
 import { MapScreen, openMap } from './support/map';
 import { expect, test } from './support/phone';
 
@@ -49,6 +49,7 @@ async function openPositions(phone) {
 
 async function showOnMap(phone) {
   await phone.tap('Show on the map');
+  await phone.page.getByText('Show on the map').waitFor({ state: 'detached' });
   const map = new MapScreen(phone);
   await map.settle();
   return map;
@@ -69,7 +70,8 @@ async function expectWhereGdalSays(phone, map, id, epsg, easting, northing) {
   const [shownLat, shownLon] = [...popup.matchAll(/([\d.]+)°\s([NSEW])/g)].map(
     ([, degrees, side]) => Number(degrees) * ('SW'.includes(side) ? -1 : 1),
   );
-  expect(groundDistance({ lat, lon }, { lat: shownLat, lon: shownLon })).toBeLessThan(0.1);
+  const [metresApart] = groundSteps({ lat: [lat, shownLat], lon: [lon, shownLon] }, [0, 1]);
+  expect(metresApart).toBeLessThan(0.1);
   await phone.tap('Close');
 }
 
@@ -207,6 +209,7 @@ test('a dataset’s own zone is corrected, and its positions replaced only by ch
   await phone.control('checkbox', /^Replace existing positions/).click();
   await phone.screenshot('positions-replace');
   await phone.tap('Save 1 position');
+  await expect(phone.text('From a GPS file')).toBeVisible();
   await phone.screenshot('positions-both');
   const map = await showOnMap(phone);
   await map.tap(await map.pointOf({ lat: -30.74, lon: 121.47 }));

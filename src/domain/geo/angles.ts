@@ -12,6 +12,7 @@ const COMPASS_SIGNS: Record<Axis, Partial<Record<string, number>>> = {
 const LARGEST_COORDINATE = 1e9;
 
 const DIRECTION_MARKS = /[\u200e\u200f\u061c\u2066-\u2069]/g;
+const FULL_WIDTH = /[\uff01-\uff5e]+/g;
 const SECONDS_AFTER_MINUTES = /(\d\s*m\s*[\d.,]+\s*)s/;
 const UNIT_WORDS = /deg(?:rees?)?|min(?:utes?)?|sec(?:onds?)?|[dm]/g;
 const COMPASS_POINTS = /north|south|east|west|[nsew]/gi;
@@ -33,6 +34,7 @@ export function parseAngle(text: string, axis: Axis): number {
 
   const written = text
     .replace(DIRECTION_MARKS, '')
+    .replace(FULL_WIDTH, (characters) => characters.normalize('NFKC'))
     .replace(/[−–]/g, '-')
     .replace(SECONDS_AFTER_MINUTES, '$1 ')
     .replace(UNIT_WORDS, ' ');
@@ -41,7 +43,7 @@ export function parseAngle(text: string, axis: Axis): number {
   const unsigned = signed.replace(/^[-+]\s*/, '');
   if (secondPoint || !FIGURES_AND_MARKS.test(unsigned)) return NaN;
 
-  const isNegative = signed.startsWith('-');
+  const isNegative = signed.startsWith('-') || (!point && signed.endsWith('-'));
   const sign = point ? COMPASS_SIGNS[axis][point[0]!.toUpperCase()] : isNegative ? -1 : 1;
   if (sign === undefined || (isNegative && sign > 0)) return NaN;
 

@@ -32,7 +32,11 @@ export interface Matching {
   offers: Offer[];
 }
 
-export const idKey = (id: string): string => id.trim().toLowerCase();
+const BEYOND_ASCII = /[^ -~]/;
+
+/** IDs that look alike are alike, whichever way a device encodes an accent, a space or a digit. */
+export const idKey = (id: string): string =>
+  (BEYOND_ASCII.test(id) ? id.normalize('NFKC').replaceAll('\0', '') : id).trim().toLowerCase();
 
 function* stationsByKey({ names, positions: { lat, lon } }: Waypoints): Work<Map<string, Station>> {
   const stations = new Map<string, Station>();

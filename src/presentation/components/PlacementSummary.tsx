@@ -14,10 +14,9 @@ function extentFacts({ centre, width, height }: Spread, wording: Wording): Fact[
     Math.max(width, height) < 1000
       ? `${formats.fixed(width, 0)} × ${formats.fixed(height, 0)} m`
       : `${formats.fixed(width / 1000, 1)} × ${formats.fixed(height / 1000, 1)} km`;
-  return [
-    [t('positions.placement.centre'), latLonText(centre, wording)],
-    [t('positions.placement.extent'), keepLtr(size, wording)],
-  ];
+  const facts: Fact[] = [[t('positions.placement.centre'), latLonText(centre, wording)]];
+  if (width + height > 0) facts.push([t('positions.placement.extent'), keepLtr(size, wording)]);
+  return facts;
 }
 
 /** Where the samples fall, and what looks wrong with their coordinates. */

@@ -46,6 +46,12 @@ describe('the join', () => {
     expect(await day.latitudes()).toEqual([-30.1, -30.1, -30.2, -30.2, -30.3, -30.3]);
   });
 
+  test('is blind to how an accent, a space or a digit is encoded', async () => {
+    const day = await imported(surveyOf('Crête 4', 'S-1'));
+    await day.join(gpx(wpt('Cre\u0302te\u00a04', 1), wpt('S-１', 2)));
+    expect(await day.latitudes()).toEqual([1, 2]);
+  });
+
   test('previews what is left over on both sides, and stores nothing', async () => {
     const day = await imported(surveyOf('A', 'B', 'C', 'D', 'OREAS 45e', 'Blank', ''));
     const { matching } = await day.read(

@@ -31,7 +31,7 @@ export function JoinPreview({ isCurrent, onClose, ...file }: JoinPreviewProps): 
   const [join, setJoin] = useState(DEFAULT_JOIN_CHOICES);
   const plan = useMemo(() => planJoin(samples, matching, join), [samples, matching, join]);
   const obstacle = obstacleIn(reading, plan.matches.length);
-  const save = useAction(() => positions.join(dataset.id, fileName, reading, join).then(onClose));
+  const save = useAction(() => positions.join(dataset.id, fileName, reading, join), onClose);
 
   function choose(choices: GpsChoices): void {
     // In another column, a ticked ID would be like some other point.
