@@ -33,32 +33,38 @@ export interface JoinPlan {
 export function planJoin(samples: Samples, matching: Matching, choices: JoinChoices): JoinPlan {
   const { types, originalRows, positions } = samples;
   const stationOfRow = withAcceptedOffers(matching, choices.acceptedIds);
-  const usable = (row: number | null): Station | undefined => {
-    const station = row === null ? undefined : stationOfRow[row];
-    return station?.isConflicting ? undefined : station;
-  };
-
   const matches: Match[] = [];
+  const filling: Match[] = [];
   const unlocatedRows: number[] = [];
-  const isUnlocated = (row: number): boolean => Number.isNaN(positions.lat[row]);
   for (let row = 0; row < types.length; row++) {
-    const station = usable(originalRows[row]!) ?? usable(row);
-    if (station) matches.push({ row, station });
-    else if (isUnlocated(row) && types[row] !== 'crm' && types[row] !== 'blank') {
+    const original = originalRows[row] ?? row;
+    const station = usable(stationOfRow[original]) ?? usable(stationOfRow[row]);
+    const isUnlocated = Number.isNaN(positions.lat[row]);
+    if (station) {
+      const match = { row, station };
+      matches.push(match);
+      if (isUnlocated) filling.push(match);
+    } else if (isUnlocated && types[row] !== 'crm' && types[row] !== 'blank') {
       unlocatedRows.push(row);
     }
   }
-
-  const filling = matches.filter(({ row }) => isUnlocated(row));
-  const named = new Set(stationOfRow);
   return {
     matches,
     applied: choices.replacesExisting ? matches : filling,
     alreadyLocated: matches.length - filling.length,
     unlocatedRows,
-    unusedStations: matching.stations.filter((one) => !one.isConflicting && !named.has(one)),
+    unusedStations: stationsNotAmong(stationOfRow, matching.stations),
     conflicts: matching.stations.filter(({ isConflicting }) => isConflicting),
   };
+}
+
+const usable = (station: Station | undefined): Station | undefined =>
+  station?.isConflicting ? undefined : station;
+
+function stationsNotAmong(named: Matching['stationOfRow'], stations: Station[]): Station[] {
+  const isNamed = new Uint8Array((stations[stations.length - 1]?.waypoint ?? 0) + 1);
+  for (const station of named) if (station) isNamed[station.waypoint] = 1;
+  return stations.filter(({ waypoint, isConflicting }) => !isConflicting && !isNamed[waypoint]);
 }
 
 function withAcceptedOffers(

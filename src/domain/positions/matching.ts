@@ -26,6 +26,7 @@ export interface Offer {
 }
 
 export interface Matching {
+  /** In the file's order. */
   stations: Station[];
   /** By sample row: the station that bears its ID. */
   stationOfRow: (Station | undefined)[];

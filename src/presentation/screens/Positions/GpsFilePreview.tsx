@@ -39,7 +39,9 @@ export function GpsFilePreview({ file, onPickAnother, onClose }: GpsFilePreviewP
     async (pacing) => {
       const table = opened.get(encoding) ?? (await positions.open(file, encoding, pacing));
       opened.set(encoding, table);
-      return { key, table, reading: await positions.read(table, ids, choices, pacing) };
+      // Opening takes most of the time, so it alone moves the percentage.
+      const reading = await positions.read(table, ids, choices, { signal: pacing.signal });
+      return { key, table, reading };
     },
     { keepPrevious: true },
   );
