@@ -170,7 +170,7 @@ test('the view comes back after a tab switch, a reloaded page and a restart', as
   await map.pan(await map.centre(), { x: 60, y: 150 });
   const left = await map.camera();
   expect(left.zoom).toBeCloseTo(fitted.zoom + Math.log2(1.5), 1);
-  expect(left.lat).toBeGreaterThan(fitted.lat);
+  expect((await map.pointOf(fitted)).y - (await map.centre()).y).toBeGreaterThan(140);
 
   async function expectAsLeft() {
     const camera = await map.camera();

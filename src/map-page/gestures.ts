@@ -10,6 +10,12 @@ export interface GestureHandlers {
 /** A tap is held back this long, in case it is the first half of a double tap. */
 const DOUBLE_TAP_MS = 300;
 
+/** Leaflet ignores a drag or pinch that begins during its 250 ms zoom, which ends every pinch. */
+function finishZooming(map: LeafletMap): void {
+  const ended = new TransitionEvent('transitionend', { propertyName: 'transform' });
+  map.getContainer().querySelector('.leaflet-proxy')?.dispatchEvent(ended);
+}
+
 /** Sorts touches so that each is at most one gesture. Leaflet itself pans and pinches. */
 export function listenForGestures(map: LeafletMap, handlers: GestureHandlers): void {
   let heldTap: number | undefined;
@@ -21,6 +27,7 @@ export function listenForGestures(map: LeafletMap, handlers: GestureHandlers): v
   function onPointerDown({ isPrimary }: PointerEvent): void {
     isSpent = !isPrimary || isGliding;
     isGliding = false;
+    finishZooming(map);
     followsTap = heldTap !== undefined;
     clearTimeout(heldTap);
     heldTap = undefined;

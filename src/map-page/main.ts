@@ -5,7 +5,7 @@ import { cameraControl } from './camera';
 import { unpackBytes, unpackNumbers } from './columns';
 import { listenForGestures } from './gestures';
 import { listenToApp, tellApp } from './host';
-import { createRenderer } from './renderer';
+import { createRenderer, warmUp } from './renderer';
 import { colourSamples } from './samples/colouring';
 import { type SurveyPoints, surveyPoints } from './samples/surveyPoints';
 import type { Scene } from './scene';
@@ -107,3 +107,4 @@ listenToApp((command) => {
   if (!LEAVE_THE_SCENE_ALONE.has(command.type)) renderer.redraw();
 });
 tellApp({ type: 'ready' });
+warmUp();

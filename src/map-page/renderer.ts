@@ -5,7 +5,7 @@ import type { MapPin, MapStyle } from './bridge';
 import type { CameraControl } from './camera';
 import { type Frame, frameNear, onScreen } from './frame';
 import { tellApp } from './host';
-import type { Brush } from './paint/brush';
+import { type Brush, FONTS } from './paint/brush';
 import { paintDots } from './paint/dots';
 import { paintGridLabels, paintGridLines } from './paint/grid';
 import { paintLabels } from './paint/labels';
@@ -80,6 +80,16 @@ export function createRenderer(map: LeafletMap, scene: Scene, camera: CameraCont
   map.on('zoomanim', ({ center, zoom }: ZoomAnimEvent) => follow(center, zoom));
   map.on('moveend resize', redraw);
   return { redraw, picture: () => picture };
+}
+
+/** Loads the fonts and the projection while the app is still reading the samples. */
+export function warmUp(): void {
+  gridOver({ south: 0, north: 0.01, west: 0, east: 0.01 }, 200, 'utm');
+  const brush = new OffscreenCanvas(1, 1).getContext('2d')!;
+  for (const face of Object.values(FONTS)) {
+    brush.font = face;
+    brush.fillText('0123456789 mEN', 0, 0);
+  }
 }
 
 function currentFrame(map: LeafletMap): Frame {

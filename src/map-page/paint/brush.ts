@@ -4,8 +4,9 @@ export type Brush = CanvasRenderingContext2D | OffscreenCanvasRenderingContext2D
 
 export const FULL_TURN = 2 * Math.PI;
 
-export const font = (pixels: number, weight = 600): string =>
-  `${weight} ${pixels}px system-ui, -apple-system, Roboto, sans-serif`;
+const FAMILY = 'system-ui, -apple-system, Roboto, sans-serif';
+
+export const FONTS = { label: `600 11px ${FAMILY}`, gridLabel: `500 10px ${FAMILY}` };
 
 /** Sharper than this costs time and shows no more. */
 export const pixelRatio = (): number => Math.min(window.devicePixelRatio, 2.5);

@@ -44,10 +44,8 @@ function paintSymbol(brush: Brush, name: MapSymbolName, scale: number, colours: 
     strokeWith(brush, symbols[name], (name === 'qc' ? 2.2 : 1.6) * scale);
     return;
   }
-  // A strong light edge on the background classes would outshine the anomalies.
-  brush.globalAlpha = name === 'aboveP95' ? 1 : 0.4 * scale;
-  strokeWith(brush, outline.light, 3.6 * scale);
-  brush.globalAlpha = 1;
+  // A light edge on the background classes would outshine the anomalies.
+  if (name === 'aboveP95') strokeWith(brush, outline.light, 3.6 * scale);
   strokeWith(brush, outline.dark, 1.6 * scale);
   fillWith(brush, symbols[name]);
 }

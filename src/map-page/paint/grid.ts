@@ -1,7 +1,7 @@
 import { type Grid, gridLabel } from '@/domain/geo/gridLines';
 import type { MapColours, MapStyle } from '../bridge';
 import { type Frame, onScreen, type ScreenPoint } from '../frame';
-import { type Brush, font, paintPlate, plateWidth, strokeWith } from './brush';
+import { type Brush, FONTS, paintPlate, plateWidth, strokeWith } from './brush';
 
 export const EDGE_LABEL_ROOM = 18;
 const INSET = EDGE_LABEL_ROOM / 2;
@@ -42,7 +42,7 @@ function paintZoneBoundaries(
   colours: MapColours,
 ): void {
   if (zones.length < 2) return;
-  brush.font = font(11);
+  brush.font = FONTS.label;
   for (const { extent, zone, hemisphere } of zones) {
     const from = onScreen(frame, { lat: extent.north, lon: extent.west });
     const to = onScreen(frame, { lat: extent.south, lon: extent.east });
@@ -71,7 +71,7 @@ function paintZoneBoundaries(
 export function paintGridLabels(brush: Brush, grid: Grid, frame: Frame, style: MapStyle): void {
   const colours = { ground: style.colours.ground, ink: style.colours.muted };
   const takenByEdge = new Map<string, { along: number; width: number }[]>();
-  brush.font = font(10, 500);
+  brush.font = FONTS.gridLabel;
   for (const line of grid.lines) {
     const ends = [line.path[0]!, line.path[line.path.length - 1]!].map((end) =>
       onScreen(frame, end),

@@ -3,7 +3,7 @@ import type { MapColours } from '../bridge';
 import { boxAround, type Frame } from '../frame';
 import { type LabelWish, placeLabels } from '../samples/labelPlaces';
 import type { Marks } from '../samples/marks';
-import { type Brush, font, paintPlate, plateWidth } from './brush';
+import { type Brush, FONTS, paintPlate, plateWidth } from './brush';
 import { reachOf } from './dots';
 import { EDGE_LABEL_ROOM } from './grid';
 import { PIN_HEIGHT, PIN_RADIUS, type PinHead } from './pins';
@@ -32,7 +32,7 @@ export function paintLabels(
   frame: Frame,
   colours: MapColours,
 ): void {
-  brush.font = font(11);
+  brush.font = FONTS.label;
   const wishes: LabelWish[] = [];
   function wish(x: number, y: number, text: string, clearance: number): void {
     wishes.push({ x, y, text, clearance, width: plateWidth(brush, text) });

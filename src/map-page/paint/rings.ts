@@ -1,7 +1,7 @@
 import { MAP_SYMBOL_NAMES, type MapSymbolName } from '@/domain/statistics/mapClasses';
 import type { MapColours } from '../bridge';
 import type { Ring } from '../samples/rings';
-import { type Brush, fillWith, font, FULL_TURN, traceCircle } from './brush';
+import { type Brush, fillWith, FONTS, FULL_TURN, traceCircle } from './brush';
 
 const BAND = 4;
 /** Anomalous shares swell outward, as their dots are larger. */
@@ -29,7 +29,7 @@ function paintShares(brush: Brush, ring: Ring, colours: MapColours): void {
 }
 
 export function paintRings(brush: Brush, rings: Ring[], colours: MapColours): void {
-  brush.font = font(11);
+  brush.font = FONTS.label;
   for (const ring of rings) {
     traceCircle(brush, ring.x, ring.y, ring.radius + 1);
     fillWith(brush, colours.card);

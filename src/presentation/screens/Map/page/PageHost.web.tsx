@@ -16,7 +16,5 @@ export function PageHost({ ref, title, onMessage }: PageHostProps): ReactNode {
     window.addEventListener('message', hear);
     return () => window.removeEventListener('message', hear);
   }, [onMessage]);
-  return (
-    <iframe ref={frame} title={title} srcDoc={MAP_PAGE_HTML} sandbox="allow-scripts" style={FILL} />
-  );
+  return <iframe ref={frame} title={title} srcDoc={MAP_PAGE_HTML} style={FILL} />;
 }
