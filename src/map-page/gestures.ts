@@ -1,4 +1,4 @@
-import type { LeafletMouseEvent, Map as LeafletMap } from 'leaflet';
+import { DomUtil, type LeafletMouseEvent, type Map as LeafletMap } from 'leaflet';
 import type { ScreenPoint } from './frame';
 
 export interface GestureHandlers {
@@ -12,7 +12,7 @@ const DOUBLE_TAP_MS = 300;
 
 /** Leaflet ignores a drag or pinch that begins during its 250 ms zoom, which ends every pinch. */
 function finishZooming(map: LeafletMap): void {
-  const ended = new TransitionEvent('transitionend', { propertyName: 'transform' });
+  const ended = new TransitionEvent(DomUtil.TRANSITION_END, { propertyName: 'transform' });
   map.getContainer().querySelector('.leaflet-proxy')?.dispatchEvent(ended);
 }
 
