@@ -27,8 +27,8 @@ const SYMBOLS: Record<SymbolName, Omit<MarkerStyle, 'tone'>> = {
 };
 const COLOURS = { ...MAP_CLASS_COLOURS, pin: MAP_PIN_COLOUR };
 
-const LEAST_GRID_PIXELS = 80;
-const LEGEND = { top: 42, columns: 3, line: 20 };
+const LEAST_GRID_PIXELS = 72;
+const LEGEND = { top: 42, columns: 2, line: 20 };
 
 function symbols({ palette }: Canvas, name: SymbolName, pixels: Points): Markup {
   const inked = { ...palette, primary: COLOURS[name], card: MAP_OUTLINE.dark };

@@ -115,13 +115,21 @@ function failures({ qc, samples, dataset }: ReportContents, wording: Wording): B
   ];
 }
 
+function tallyText(rate: PassRate, wording: Wording): string {
+  const [share, ...nearLod] = passRateText(rate, wording).lines;
+  const misses = (['fail', 'warning'] as const)
+    .filter((verdict) => rate[verdict] > 0)
+    .map((verdict) => `${wording.t(`qc.verdict.${verdict}`)}: ${wording.formats.number(rate[verdict])}`);
+  return [share, ...misses, ...nearLod].join(' · ');
+}
+
 function ratesByElement({ qc }: ReportContents, wording: Wording): Block[] {
   const { t } = wording;
   const kinds = CHECK_KINDS.filter((kind) => qc.overall.rates[kind].checks > 0);
   if (kinds.length === 0) return [];
   const columns = kinds.map((kind): Column<ElementChecks> => ({
     title: t(`qc.kind.${kind}`),
-    text: (checks) => passRateText(passRate(checks[kind]), wording).lines.join(' · '),
+    text: (checks) => tallyText(passRate(checks[kind]), wording),
     tone: (checks) => (passRate(checks[kind]).fail > 0 ? 'danger' : undefined),
   }));
   return [

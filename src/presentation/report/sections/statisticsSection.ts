@@ -1,6 +1,6 @@
 import type { ReportContents } from '@/application/reports/reportContents';
 import type { ElementSummary } from '@/domain/statistics/summary';
-import type { Wording } from '../../i18n/wording';
+import { keepLtr, type Wording } from '../../i18n/wording';
 import {
   STATISTICS_COLUMNS,
   statisticsCaption,
@@ -8,6 +8,9 @@ import {
 } from '../../screens/Stats/statisticsWording';
 import { type Block, lead } from '../blocks';
 import { type Column, table } from '../table';
+
+/** Stands for “<LOD”, which would not fit in ten columns. */
+const MARK = '*';
 
 export function* statisticsSection(
   { statistics, dataset }: ReportContents,
@@ -19,11 +22,12 @@ export function* statisticsSection(
     isNumber: true,
     text(summary) {
       const { value, note } = statisticsCell(summary, column, dataset.unit, wording);
-      return note ? `${value} (${note})` : value;
+      return note ? value + MARK : value;
     },
   }));
+  const key = keepLtr(`(${MARK} = ${t('stats.belowLod')})`, wording);
   yield [
-    lead(`${t('report.surveyOnly')} ${statisticsCaption(dataset, wording)}`),
+    lead(`${t('report.surveyOnly')} ${statisticsCaption(dataset, wording)} ${key}`),
     ...table(statistics, [
       { title: t('common.element'), text: ({ element }) => element },
       ...columns,

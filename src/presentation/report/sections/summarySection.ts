@@ -43,6 +43,8 @@ function highestReadings({ highest, samples, dataset }: ReportContents, wording:
     subheading(t('report.highest')),
     ...table(highest, [
       { title: t('common.element'), text: ({ element }) => element },
+      { title: t('common.sampleId'), text: ({ row }) => sampleLabel(samples, row) },
+      { title: t('sample.position'), text: ({ row }) => positionAt(row) },
       {
         title: t('sample.measured'),
         text: ({ ppm, isOverRange }) =>
@@ -54,17 +56,16 @@ function highestReadings({ highest, samples, dataset }: ReportContents, wording:
         text: ({ row }) => wording.formats.number(row + 1),
         isNumber: true,
       },
-      { title: t('common.sampleId'), text: ({ row }) => sampleLabel(samples, row) },
-      { title: t('sample.position'), text: ({ row }) => positionAt(row) },
     ]),
   ];
 }
 
-function method({ dataset, importRecord, qc }: ReportContents, wording: Wording): Block[] {
+function method({ dataset, samples, importRecord, qc }: ReportContents, wording: Wording): Block[] {
   const { t, formats } = wording;
   const listed = (values: string[]): string =>
     values.slice(0, MOST_VALUES).join('; ') + (values.length > MOST_VALUES ? '; …' : '');
-  const { positionJoin } = dataset;
+  const { positionJoin, coordinateSystem: system } = dataset;
+  const hasCoordinates = samples.positions.x.some(Number.isFinite);
   return factTable([
     [t('dataset.format'), t(`vendor.${dataset.vendor}`)],
     [t('dataset.imported'), formats.dateTime(dataset.importedAt)],
@@ -75,8 +76,8 @@ function method({ dataset, importRecord, qc }: ReportContents, wording: Wording)
           listed(importRecord.instruments[fact]) || t('report.notInFile'),
         ] as const,
     ),
-    [t('report.coordinates'), coordinateSystemText(dataset.coordinateSystem, wording)],
-    ...(positionJoin ? [[t('report.gpsFile'), positionJoin.fileName] as const] : []),
+    [t('report.coordinates'), hasCoordinates ? coordinateSystemText(system, wording) : t('report.notInFile')],
+    ...(positionJoin ? [[t('report.gpsFile'), `${positionJoin.fileName} (${coordinateSystemText(positionJoin.coordinateSystem, wording)})`] as const] : []),
     [t('cleaning.rule'), t(`lodRule.${dataset.lodRule}`)],
     ...CHECK_KINDS.map(
       (kind) => [t(`qc.kind.${kind}`), ruleText(kind, qc.thresholds, wording)] as const,
