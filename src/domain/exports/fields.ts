@@ -21,7 +21,8 @@ export type ExportedElement = Pick<CleanedElement, 'element' | 'cleaned' | 'flag
 
 /** Twelve digits are more than any analyser gives, and drop the tail of 0.0123 % × 10,000. */
 export function withoutNoise(value: number): number | null {
-  if (Number.isInteger(value)) return value;
+  // Most values are clean already, and `toPrecision` is slow on a phone.
+  if (Math.round(value * 1000) / 1000 === value) return value;
   return Number.isFinite(value) ? Number(value.toPrecision(12)) : null;
 }
 

@@ -27,10 +27,18 @@ export function lineCount(text: string, width: number, fontSize = FONT_SIZE): nu
   return lines;
 }
 
+const RIGHT_TO_LEFT_LETTER = /[\u0590-\u08ff]/;
+
+/** Values and IDs keep their own direction. A sentence that opens with one keeps the page's. */
+export const isolated = (text: string): Markup =>
+  RIGHT_TO_LEFT_LETTER.test(text)
+    ? markup`<bdi class="mixed">${text}</bdi>`
+    : markup`<bdi>${text}</bdi>`;
+
 const textHeight = (text: string, width = TEXT_WIDTH): number => lineCount(text, width) * BODY_LINE;
 
 export const title = (text: string): Block => ({
-  html: markup`<h1><bdi>${text}</bdi></h1>`,
+  html: markup`<h1>${isolated(text)}</h1>`,
   height: lineCount(text, TEXT_WIDTH, 24) * 30 + 6,
 });
 
@@ -56,7 +64,7 @@ export const lead = (text: string): Block => ({ ...note(text), staysWithNext: tr
 
 /** Names in a row, each in its own writing direction. */
 export const byLine = (names: readonly string[]): Block => ({
-  html: markup`<p class="note">${names.map((name, index) => markup`${index > 0 && ' · '}<bdi>${name}</bdi>`)}</p>`,
+  html: markup`<p class="note">${names.map((name, index) => markup`${index > 0 && ' · '}${isolated(name)}`)}</p>`,
   height: textHeight(names.join(' · ')) + BLOCK_GAP,
 });
 
@@ -95,7 +103,7 @@ export function drawingRow(drawings: readonly Drawing[]): Block {
   const laid = drawings.map(({ caption, svg }) => {
     const [, width, height] = /width="([\d.]+)" height="(\d+)"/.exec(svg.text)!.map(Number);
     return {
-      html: markup`<figure style="width: ${width}px"><h3><bdi>${caption}</bdi></h3><div dir="ltr" role="img" aria-label="${caption}">${svg}</div></figure>`,
+      html: markup`<figure style="width: ${width}px"><h3>${isolated(caption)}</h3><div dir="ltr" role="img" aria-label="${caption}">${svg}</div></figure>`,
       height: height! + textHeight(caption, width) + 8 + BLOCK_GAP,
     };
   });

@@ -49,8 +49,9 @@ svg { display: block; }
 table { width: 100%; table-layout: fixed; border-collapse: collapse; font-size: ${TABLE_FONT}px; line-height: ${TABLE_LINE}px; font-variant-numeric: tabular-nums; }
 tr { break-inside: avoid; }
 th, td { padding: ${CELL_PADDING.down}px ${CELL_PADDING.across}px; text-align: start; vertical-align: top; border-bottom: 1px solid ${divider}; }
-th { background: ${raised}; border-color: ${outline}; vertical-align: bottom; }
+th { background: ${raised}; border-color: ${outline}; vertical-align: bottom; -webkit-hyphens: auto; hyphens: auto; }
 td { color: var(--tone); background: var(--tint); }
-.number { text-align: end; }
+.number { text-align: right; }
+[dir=rtl] .mixed { direction: rtl; }
 ${TONES}
 @media screen { body { background: ${outline}; } .page { margin: ${PAGE_GAP}px auto; } }`;

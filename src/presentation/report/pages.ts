@@ -1,6 +1,6 @@
 import { type Markup, markup, type MarkupPart } from '@/domain/markup';
 import type { Wording } from '../i18n/wording';
-import type { Block } from './blocks';
+import { type Block, isolated } from './blocks';
 import { PAGE_STYLE, TEXT_HEIGHT } from './pageStyle';
 
 const opensTable = (block: Block, before: Block | undefined): boolean =>
@@ -43,7 +43,7 @@ export function pagedDocument(title: string, blocks: readonly Block[], wording: 
   const { t, language, direction } = wording;
   const pages = paginate(blocks).map((page, index, { length }) => {
     const number = t('report.page', { page: index + 1, pages: length });
-    const footer = markup`<footer><bdi>${title}</bdi><span>${number}</span></footer>`;
+    const footer = markup`<footer>${isolated(title)}<span>${number}</span></footer>`;
     return markup`<section class="page">${pageBody(page)}${footer}</section>\n`;
   });
   return markup`<!DOCTYPE html>

@@ -7,7 +7,7 @@ import type { DisplayUnit } from '@/domain/readings/units';
 import { MAP_CLASS_NAMES, type MapClassName } from '@/domain/statistics/mapClasses';
 import { type Canvas, label, svgDocument } from '../charts/kit/canvas';
 import { markersAt, type MarkerStyle } from '../charts/kit/markers';
-import type { Points } from '../charts/kit/thinning';
+import { MOST_MARKERS, type Points } from '../charts/kit/thinning';
 import { legendEntries } from '../screens/Map/legendEntries';
 import { MAP_CLASS_COLOURS, MAP_OUTLINE, MAP_PIN_COLOUR } from '../theme/mapColours';
 import { gridDrawing, northArrow, scaleBar } from './mapFurniture';
@@ -16,23 +16,33 @@ import { type MapSheet, mapSheet } from './mapSheet';
 type SymbolName = MapClassName | 'pin';
 
 // Size tells the classes apart too, as a report is often printed in grey.
-const SYMBOLS: Record<SymbolName, Omit<MarkerStyle, 'tone'>> = {
+const SYMBOLS: Record<SymbolName, Omit<MarkerStyle, 'tone'> & { radius: number }> = {
   missing: { shape: 'cross', radius: 2 },
   nonDetect: { hollow: true, radius: 2.5 },
   belowP50: { radius: 2.5 },
   toP90: { radius: 3.5 },
   toP95: { radius: 4.5 },
   aboveP95: { radius: 6 },
-  pin: { shape: 'triangle', radius: 5 },
+  pin: { shape: 'square', radius: 6 },
 };
 const COLOURS = { ...MAP_CLASS_COLOURS, pin: MAP_PIN_COLOUR };
 
+const CROWDED_SCALE = 0.5;
 const LEAST_GRID_PIXELS = 72;
 const LEGEND = { top: 42, columns: 2, line: 20 };
 
-function symbols({ palette }: Canvas, name: SymbolName, pixels: Points): Markup {
-  const inked = { ...palette, primary: COLOURS[name], card: MAP_OUTLINE.dark };
-  return markersAt(inked, pixels, { ...SYMBOLS[name], tone: 'primary' });
+function symbols({ palette }: Canvas, name: SymbolName, pixels: Points): MarkupPart {
+  const { radius, ...style } = SYMBOLS[name];
+  const size = pixels.x.length > MOST_MARKERS ? radius * CROWDED_SCALE : radius;
+  const layer = (colour: string, radius: number): Markup =>
+    markersAt({ ...palette, primary: colour }, pixels, {
+      ...style,
+      radius,
+      tone: 'primary',
+    });
+  // The edges lie under every fill: drawn on top, they would blacken a dense anomaly.
+  const isFilled = !style.hollow && style.shape !== 'cross';
+  return [isFilled && layer(MAP_OUTLINE.dark, size + 0.5), layer(COLOURS[name], size)];
 }
 
 /** Each bears its number in the report's table of pins. */
@@ -42,7 +52,7 @@ function pinSymbols(canvas: Canvas, sheet: MapSheet, pins: readonly Pin[]): Mark
     return (
       sheet.holds(pin) && [
         symbols(canvas, 'pin', { x: [x], y: [y] }),
-        label(String(index + 1), { x: x + 7, y: y - 8, colour: canvas.palette.ink }),
+        label(String(index + 1), { x, y, anchor: 'middle', room: 13, colour: canvas.palette.ink }),
       ]
     );
   });

@@ -2,13 +2,13 @@ import { markup } from '@/domain/markup';
 import { FONT_SIZE, textWidth } from '../charts/kit/canvas';
 import type { Wording } from '../i18n/wording';
 import type { Tone } from '../theme/palette';
-import { type Block, lineCount, note } from './blocks';
+import { type Block, isolated, lineCount, note } from './blocks';
 import { BLOCK_GAP, CELL_PADDING, TABLE_FONT, TABLE_LINE, TEXT_WIDTH } from './pageStyle';
 
 export interface Column<Item> {
   title: string;
   text: (item: Item) => string;
-  /** Set flush with the column's end. */
+  /** Set flush right, so that digits line up. */
   isNumber?: boolean;
   tone?: (item: Item) => Tone | undefined;
 }
@@ -54,7 +54,7 @@ export function table<Item>(items: readonly Item[], columns: readonly Column<Ite
   const classes = columns.map(({ isNumber }) => (isNumber ? 'number' : ''));
   const hasHeader = titles.some(Boolean);
   const header = titles.map(
-    (title, index) => markup`<th class="${classes[index]}"><bdi>${title}</bdi></th>`,
+    (title, index) => markup`<th class="${classes[index]}">${isolated(title)}</th>`,
   );
   const tableHead = {
     html: markup`<colgroup>${widths.map((width) => markup`<col style="width: ${((100 * width) / TEXT_WIDTH).toFixed(2)}%">`)}</colgroup>${hasHeader && markup`<thead><tr>${header}</tr></thead>`}`,
@@ -63,7 +63,7 @@ export function table<Item>(items: readonly Item[], columns: readonly Column<Ite
   return items.map((item, row) => {
     const cells = columns.map(
       ({ tone }, index) =>
-        markup`<td class="${classes[index]} ${tone?.(item)}"><bdi>${rows[row]![index]}</bdi></td>`,
+        markup`<td class="${classes[index]} ${tone?.(item)}">${isolated(rows[row]![index]!)}</td>`,
     );
     return {
       html: markup`<tr>${cells}</tr>\n`,

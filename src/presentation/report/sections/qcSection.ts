@@ -119,7 +119,10 @@ function tallyText(rate: PassRate, wording: Wording): string {
   const [share, ...nearLod] = passRateText(rate, wording).lines;
   const misses = (['fail', 'warning'] as const)
     .filter((verdict) => rate[verdict] > 0)
-    .map((verdict) => `${wording.t(`qc.verdict.${verdict}`)}: ${wording.formats.number(rate[verdict])}`);
+    .map(
+      (verdict) =>
+        `${wording.t(`qc.verdict.${verdict}`)}: ${wording.formats.number(rate[verdict])}`,
+    );
   return [share, ...misses, ...nearLod].join(' · ');
 }
 

@@ -76,9 +76,19 @@ function method({ dataset, samples, importRecord, qc }: ReportContents, wording:
           listed(importRecord.instruments[fact]) || t('report.notInFile'),
         ] as const,
     ),
-    [t('report.coordinates'), hasCoordinates ? coordinateSystemText(system, wording) : t('report.notInFile')],
-    ...(positionJoin ? [[t('report.gpsFile'), `${positionJoin.fileName} (${coordinateSystemText(positionJoin.coordinateSystem, wording)})`] as const] : []),
-    [t('cleaning.rule'), t(`lodRule.${dataset.lodRule}`)],
+    [
+      t('report.coordinates'),
+      hasCoordinates ? coordinateSystemText(system, wording) : t('report.notInFile'),
+    ],
+    ...(positionJoin
+      ? [
+          [
+            t('report.gpsFile'),
+            `${positionJoin.fileName} (${coordinateSystemText(positionJoin.coordinateSystem, wording)})`,
+          ] as const,
+        ]
+      : []),
+    [t('exports.lodRule'), t(`lodRule.${dataset.lodRule}`)],
     ...CHECK_KINDS.map(
       (kind) => [t(`qc.kind.${kind}`), ruleText(kind, qc.thresholds, wording)] as const,
     ),

@@ -130,7 +130,7 @@ function Contents({ format, located, pinCount }: ContentsProps): ReactNode {
       ? [[t('dataset.samples'), formats.number(rowCount)]]
       : [
           [t('dataset.samples'), formats.number(located)],
-          [t('exports.leftOut'), formats.number(rowCount - located)],
+          [t('exports.leftOut'), t('map.unlocated', { count: rowCount - located })],
           [t('project.pins'), formats.number(pinCount)],
         ];
   return (
@@ -139,7 +139,7 @@ function Contents({ format, located, pinCount }: ContentsProps): ReactNode {
         facts={[
           ...counts,
           [t('exports.elements'), formats.number(elements.length)],
-          [t('cleaning.rule'), t(`lodRule.${lodRule}`)],
+          [t('exports.lodRule'), t(`lodRule.${lodRule}`)],
         ]}
       />
     </Card>
