@@ -122,8 +122,9 @@ describe('the cleaned CSV imports back as it was', () => {
       return Math.max(most, gap / Math.max(1, Math.abs(value) || 0));
     }, 0);
 
-  async function expectRoundTrip(content, choices = {}) {
-    const first = await importedSurvey(content, { choices });
+  async function expectRoundTrip(content, retag = (tags) => tags) {
+    const first = await importedSurvey(content);
+    await first.app.datasets.retag(first.dataset.id, retag);
     const before = await meaning(first);
     const text = await first.app.exports.text(first.dataset, 'csv');
     const after = await meaning(await importedSurvey(text));
@@ -141,6 +142,12 @@ describe('the cleaned CSV imports back as it was', () => {
   }
 
   test('with every flag', () => expectRoundTrip(SURVEY));
+  test('with types set by hand', () =>
+    expectRoundTrip(SURVEY, (tags) => ({
+      ...tags,
+      types: ['original', 'duplicate', 'blank', 'crm', 'routine', 'blank'],
+      originalRows: [null, 0, null, null, null, null],
+    })));
   test('for the example', () => expectRoundTrip(EXAMPLE));
   test('in UTM', () =>
     expectRoundTrip('ID,Easting,Northing,Zone,Cu_ppm\nA,353142,6597180,51S,4\nB,,,,5\n'));

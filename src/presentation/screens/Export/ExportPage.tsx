@@ -9,8 +9,8 @@ import { ElementSheet } from '../../components/ElementPicker';
 import { type Fact, Facts } from '../../components/Facts';
 import { ListRow } from '../../components/ListRow';
 import { ErrorNotice, Notice } from '../../components/Notice';
+import { PacedButton } from '../../components/PacedButton';
 import { Page } from '../../components/Page';
-import { StepList } from '../../components/StepList';
 import { useWording } from '../../i18n/useWording';
 import { type RouteProps, useRoutes } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
@@ -43,16 +43,13 @@ function ExportChoices(): ReactNode {
     return exports.share(dataset, format, { ...pacing, element });
   }, setWritten);
 
-  const footer = share.isBusy ? (
-    <>
-      <StepList steps={[t('exports.writing')]} current={0} fraction={share.progress} />
-      <ActionButton kind="outlined" label={t('common.cancel')} onPress={share.cancel} />
-    </>
-  ) : (
+  const footer = (
     <>
       <ErrorNotice error={share.error} />
       {written && <Notice tone="success" message={t('exports.written', { name: written })} />}
-      <ActionButton
+      <PacedButton
+        steps={[t('exports.writing')]}
+        action={share}
         icon="share-outline"
         label={t('common.share')}
         disabled={isEmpty}

@@ -1,11 +1,10 @@
 import { type ReactNode, useEffect, useState } from 'react';
 import { REPORT_STEPS } from '@/application/reports/reportUseCases';
 import { type ReportDraft, reportSettings } from '@/domain/reports/report';
-import { ActionButton } from '../../components/ActionButton';
 import { Card } from '../../components/Card';
 import { ErrorNotice, Notice } from '../../components/Notice';
+import { PacedButton } from '../../components/PacedButton';
 import { Page } from '../../components/Page';
-import { StepList } from '../../components/StepList';
 import { FormField } from '../../forms/FormField';
 import { useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
@@ -43,19 +42,13 @@ export function ReportForm({ kept }: { kept: ReportDraft }): ReactNode {
     [subscribe, reports, datasetId],
   );
 
-  const footer = generate.isBusy ? (
-    <>
-      <StepList
-        steps={REPORT_STEPS.map((step) => t(`report.steps.${step}`))}
-        current={Math.floor(generate.progress * REPORT_STEPS.length)}
-      />
-      <ActionButton kind="outlined" label={t('common.cancel')} onPress={generate.cancel} />
-    </>
-  ) : (
+  const footer = (
     <>
       <ErrorNotice error={generate.error ?? keepError} />
       {formState.errors.sections && <Notice tone="danger" message={t('report.chooseSection')} />}
-      <ActionButton
+      <PacedButton
+        steps={REPORT_STEPS.map((step) => t(`report.steps.${step}`))}
+        action={generate}
         icon="document-text-outline"
         label={t('report.generate')}
         onPress={handleSubmit((draft) => generate.run(draft))}
