@@ -41,7 +41,7 @@ export function findingsOf(byElement: ElementChecks[]): Findings {
 
 /** Null where nothing was assessed, which must never read as 100 %. */
 export const passPercent = ({ pass, assessed }: Tally): number | null =>
-  assessed === 0 ? null : (pass / assessed) * 100;
+  assessed === 0 ? null : (pass * 100) / assessed;
 
 export function passRate(checks: readonly Check[]): PassRate {
   const clear: Tally = { pass: 0, warning: 0, fail: 0, assessed: 0 };

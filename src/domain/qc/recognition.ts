@@ -66,13 +66,12 @@ export function applyOffers(tags: SampleTags, offers: readonly QcOffer[]): Sampl
   }, tags);
 }
 
-const builtInNamed = finderByName(BUILT_IN_CRMS);
-
 function offeredTypes(
   { header, cells }: TextColumn,
   { types }: SampleTags,
   typeOfWord: QcReader,
 ): TypeOffer[] {
+  const builtInNamed = finderByName(BUILT_IN_CRMS);
   const offers = new Map<string, TypeOffer>();
   for (let row = 0; row < cells.length; row++) {
     const text = cells[row]!;

@@ -96,14 +96,15 @@ export function passRateText(
   const { t, formats } = wording;
   const { pass, assessed, nearLod, checks } = rate;
   const percent = passPercent(rate);
-  const counts = assessed > 0 ? t('qc.share', { pass, assessed }) : t('qc.verdict.notAssessed');
+  const counts = [
+    ...(assessed > 0 ? [t('qc.share', { pass, assessed })] : []),
+    ...(nearLod.assessed > 0 ? [t('qc.shareNearLod', { ...nearLod })] : []),
+  ];
+  const whyNone = t(checks === 0 ? 'qc.outcome.noQcSamples' : 'qc.verdict.notAssessed');
   return {
     // Rounded down, so that one failure in a thousand does not read as 100 %.
     figure: formats.percent(percent === null ? null : Math.floor(percent), 0),
-    lines: [
-      ...(checks === 0 ? [t('qc.outcome.noQcSamples')] : [counts]),
-      ...(nearLod.assessed > 0 ? [t('qc.shareNearLod', { ...nearLod })] : []),
-    ],
+    lines: counts.length > 0 ? counts : [whyNone],
   };
 }
 
@@ -115,6 +116,10 @@ export function reshootText(
   const [first, last] = [sampleLabel(names, firstRow), sampleLabel(names, lastRow)];
   return firstRow === lastRow ? first : t('qc.range', { first, last });
 }
+
+/** QC samples often share an ID, so each is told by its place in analysis order. */
+export const numberedText = (names: SampleNames, row: number, { t }: Wording): string =>
+  t('qc.numbered', { sample: sampleLabel(names, row), order: row + 1 });
 
 /** The failure behind a re-shoot, as a sentence. */
 export function failureText(

@@ -217,6 +217,10 @@ describe('a duplicate', () => {
     ).toEqual([]);
   });
 
+  test('is not offered for a sample that is already a QC sample', () => {
+    expect(recognise(['S1', 'S1'], { typeCells: ['', 'Blank'] }).offers).toEqual([]);
+  });
+
   test('is offered for a repeated ID, or for the sample before a lone duplicate', () => {
     const typeCells = ['dup', '', '', '', '', '', 'Field duplicate', 'DUP'];
     const { tags, offers } = recognise(['S0', 'S1', 'S1', 'S1', 'S2', 'blank', 'S3', 'S1'], {

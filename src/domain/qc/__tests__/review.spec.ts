@@ -1,4 +1,4 @@
-import { passPercent } from '../findings';
+import { findingsOf, passPercent } from '../findings';
 import { recoverySeries } from '../recovery';
 import { detected, reviewOf, undetected } from './examples';
 
@@ -101,6 +101,7 @@ describe('pass rates', () => {
 
   test('are never 100 % of nothing', () => {
     expect(rates.blank.checks).toBe(0);
+    expect(findingsOf([]).rates.crm.checks).toBe(0);
     expect(passPercent(rates.blank)).toBeNull();
   });
 

@@ -18,6 +18,8 @@ describe('a CRM', () => {
   test.each([
     [756, 100, 'pass'],
     [681.2, 90.1, 'pass'],
+    [680.022, 90, 'warning'],
+    [680.778, 90.1, 'pass'],
     [680.7, 90, 'warning'],
     [680.4, 90, 'warning'],
     [831.6, 110, 'warning'],

@@ -1,13 +1,18 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { sampleLabel } from '@/domain/datasets/samples';
 import type { Check } from '@/domain/qc/check';
 import { AppText } from '../../components/AppText';
 import { Badge } from '../../components/Badge';
 import { TONE_GLYPHS } from '../../components/Notice';
 import { Tappable } from '../../components/Tappable';
 import { NO_VALUE } from '../../i18n/formats';
-import { comparisonText, figureText, reasonText, VERDICT_TONES } from '../../i18n/qcText';
+import {
+  comparisonText,
+  figureText,
+  numberedText,
+  reasonText,
+  VERDICT_TONES,
+} from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
 import { SPACE } from '../../theme/metrics';
@@ -26,7 +31,7 @@ export function CheckLine({ check, onPress }: { check: Check; onPress: () => voi
         <AppText variant="strong">{element}</AppText>
       </View>
       <View style={styles.texts}>
-        <AppText>{t('qc.numbered', { sample: sampleLabel(samples, row), order: row + 1 })}</AppText>
+        <AppText>{numberedText(samples, row, wording)}</AppText>
         {notes.filter(Boolean).map((note) => (
           <AppText key={note} variant="caption">
             {note}

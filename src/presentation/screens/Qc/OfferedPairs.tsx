@@ -1,5 +1,4 @@
 import { type ReactNode, useMemo, useState } from 'react';
-import { sampleLabel } from '@/domain/datasets/samples';
 import { offeredPairs } from '@/domain/qc/duplicatePairs';
 import { makePairs, type Pair } from '@/domain/qc/tagging';
 import { ActionButton } from '../../components/ActionButton';
@@ -8,6 +7,7 @@ import { CheckRow } from '../../components/ListRow';
 import { ErrorNotice, Notice } from '../../components/Notice';
 import { PagedRows } from '../../components/PagedRows';
 import { Sheet } from '../../components/Sheet';
+import { numberedText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
 import { useAction } from '../../state/useAction';
@@ -25,7 +25,11 @@ export function OfferedPairs(): ReactNode {
     <>
       {pairs.length > 0 && (
         <Notice title={t('qc.offered', { count: pairs.length })} message={t('qc.offeredHint')}>
-          <ActionButton kind="outlined" label={t('qc.reviewPairs')} onPress={() => setReviewed(pairs)} />
+          <ActionButton
+            kind="outlined"
+            label={t('qc.reviewPairs')}
+            onPress={() => setReviewed(pairs)}
+          />
         </Notice>
       )}
       {reviewed && <PairsSheet pairs={reviewed} onClose={() => setReviewed(null)} />}
@@ -34,7 +38,8 @@ export function OfferedPairs(): ReactNode {
 }
 
 function PairsSheet({ pairs, onClose }: { pairs: Pair[]; onClose: () => void }): ReactNode {
-  const { t } = useWording();
+  const wording = useWording();
+  const { t } = wording;
   const { datasets } = useUseCases();
   const { dataset, samples } = useSurvey();
   const [chosen, setChosen] = useState(pairs);
@@ -43,8 +48,7 @@ function PairsSheet({ pairs, onClose }: { pairs: Pair[]; onClose: () => void }):
     onClose,
   );
   const hasAll = chosen.length === pairs.length;
-  const numbered = (row: number): string =>
-    t('qc.numbered', { sample: sampleLabel(samples, row), order: row + 1 });
+  const numbered = (row: number): string => numberedText(samples, row, wording);
   const footer = (
     <>
       <ErrorNotice error={confirm.error} />

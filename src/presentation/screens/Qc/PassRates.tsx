@@ -23,13 +23,15 @@ export function PassRates({ selected, overall }: { selected: Rates; overall?: Ra
       <View role="table" aria-label={t('qc.passRates')} style={styles.card}>
         <View role="row" style={styles.row}>
           <View role="cell" style={styles.name} />
-          {[t('qc.selected'), t('qc.allElements')].map((heading) => (
-            <View key={heading} role="columnheader" style={styles.rate}>
-              <AppText variant="label" tone="neutral">
-                {heading}
-              </AppText>
-            </View>
-          ))}
+          <View style={styles.rates}>
+            {[t('qc.selected'), t('qc.allElements')].map((heading) => (
+              <View key={heading} role="columnheader" style={styles.rate}>
+                <AppText variant="label" tone="neutral">
+                  {heading}
+                </AppText>
+              </View>
+            ))}
+          </View>
         </View>
         {CHECK_KINDS.map((kind) => (
           <View key={kind} role="row" style={ruled}>
@@ -38,8 +40,10 @@ export function PassRates({ selected, overall }: { selected: Rates; overall?: Ra
                 {t(`qc.kind.${kind}`)}
               </AppText>
             </View>
-            <Rate rate={selected[kind]} />
-            <Rate rate={overall?.[kind]} />
+            <View style={styles.rates}>
+              <Rate rate={selected[kind]} />
+              <Rate rate={overall?.[kind]} />
+            </View>
           </View>
         ))}
       </View>
@@ -80,12 +84,14 @@ function Rate({ rate }: { rate?: PassRate }): ReactNode {
 
 const styles = StyleSheet.create({
   card: { gap: SPACE.sm },
-  row: { flexDirection: 'row', gap: SPACE.sm },
+  // A name too long for its column pushes the rates onto a line of their own.
+  row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end' },
   ruled: { borderTopWidth: 1, paddingTop: SPACE.sm },
-  name: { flex: 2, alignItems: 'flex-start' },
+  name: { flexGrow: 1, maxWidth: '100%', alignItems: 'flex-start', paddingEnd: SPACE.xs },
+  rates: { width: '74%', flexDirection: 'row', gap: SPACE.sm },
   kind: { lineHeight: 22 },
   rate: {
-    flex: 3,
+    flex: 1,
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'baseline',
