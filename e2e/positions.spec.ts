@@ -51,6 +51,7 @@ async function showOnMap(phone) {
   await phone.tap('Show on the map');
   await phone.page.getByText('Show on the map').waitFor({ state: 'detached' });
   const map = new MapScreen(phone);
+  await phone.tap('Fit all samples');
   await map.settle();
   return map;
 }
@@ -60,12 +61,20 @@ async function chooseZone(phone, zone, hemisphere) {
   await phone.control('radio', hemisphere).click();
 }
 
+/** Waits until the map has come to rest around the place. */
+async function tapPlace(map, place) {
+  const { width, height } = map.phone.page.viewportSize();
+  const isInView = ({ x, y }) => x > 0 && x < width && y > 0 && y < height;
+  await expect.poll(async () => isInView(await map.pointOf(place))).toBe(true);
+  await map.tap(await map.pointOf(place));
+}
+
 /** Taps the map where GDAL puts a station, and compares the position in the popup. */
 async function expectWhereGdalSays(phone, map, id, epsg, easting, northing) {
   const transform = ['-s_srs', `EPSG:${epsg}`, '-t_srs', 'EPSG:4326'];
   const printed = execFileSync('gdaltransform', transform, { input: `${easting} ${northing}` });
   const [lon, lat] = String(printed).split(' ').map(Number);
-  await map.tap(await map.pointOf({ lat, lon }));
+  await tapPlace(map, { lat, lon });
   const popup = await phone.control('region', id).innerText();
   const [shownLat, shownLon] = [...popup.matchAll(/([\d.]+)°\s([NSEW])/g)].map(
     ([, degrees, side]) => Number(degrees) * ('SW'.includes(side) ? -1 : 1),
@@ -123,7 +132,7 @@ test('a Vanta file with no coordinates and a GPX file give a coloured map', asyn
   const colourOf = async (station) => map.colourAt(await map.pointOf(placeOf(station)));
   expect(await map.legendKeys()).toContainEqual(expect.stringMatching(/^>P95.*1 sample$/));
   expect(await colourOf(ANOMALY)).not.toEqual(await colourOf(STATIONS[6]));
-  await map.tap(await map.pointOf(placeOf(ANOMALY)));
+  await tapPlace(map, placeOf(ANOMALY));
   await expect(phone.control('region', ANOMALY.id)).toContainText('Cu 900');
 
   await phone.restart();
@@ -212,6 +221,6 @@ test('a dataset’s own zone is corrected, and its positions replaced only by ch
   await expect(phone.text('From a GPS file')).toBeVisible();
   await phone.screenshot('positions-both');
   const map = await showOnMap(phone);
-  await map.tap(await map.pointOf({ lat: -30.74, lon: 121.47 }));
+  await tapPlace(map, { lat: -30.74, lon: 121.47 });
   await expect(phone.control('region', 'B')).toContainText(/30\.740000°\sS 121\.470000°\sE/);
 });

@@ -81,7 +81,7 @@ export function* readGpsTable(
   };
 }
 
-export type Obstacle =
+type Obstacle =
   | 'noCoordinateColumns'
   | 'noIdColumn'
   | 'noZone'
