@@ -14,9 +14,9 @@ export function latLonText({ lat, lon }: LatLon, wording: Wording): string {
   return keepLtr(`${angle(lat, lat < 0 ? 'S' : 'N')} ${angle(lon, lon < 0 ? 'W' : 'E')}`, wording);
 }
 
-/** `51S 353142 mE 6597180 mN`, in the point's own zone unless another is given. */
-export function utmText(point: LatLon, wording: Wording, zone?: UtmZone): string {
-  const utm = toUtm(point, zone);
+/** `51S 353142 mE 6597180 mN`, in the point's own zone. */
+export function utmText(point: LatLon, wording: Wording): string {
+  const utm = toUtm(point);
   const metres = (value: number): string => `${wording.formats.plain(value, 0)}\u00a0m`;
   return keepLtr(`${zoneText(utm)} ${metres(utm.easting)}E ${metres(utm.northing)}N`, wording);
 }
