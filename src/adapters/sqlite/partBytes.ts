@@ -1,6 +1,5 @@
 import { utf8fromString, utf8toString } from '@exodus/bytes/utf8.js';
 import type { Positions } from '@/domain/geo/coordinates';
-import type { ElementReadings } from '@/domain/readings/elementReadings';
 import type { DatasetParts } from '@/ports/repositories';
 
 interface Codec<Value> {
@@ -48,23 +47,3 @@ export const PART_CODECS: { [Name in keyof DatasetParts]: Codec<DatasetParts[Nam
   joinedPositions: optional(positions),
   importRecord: json(),
 };
-
-export const encodeReadings = ({
-  values,
-  errors,
-  lods,
-  flags,
-  lodSources,
-}: ElementReadings): Uint8Array => joinBytes([values, errors, lods, flags, lodSources]);
-
-export function decodeReadings(element: string, bytes: Uint8Array): ElementReadings {
-  const count = bytes.length / 26;
-  return {
-    element,
-    values: doublesAt(bytes, count, 0),
-    errors: doublesAt(bytes, count, 1),
-    lods: doublesAt(bytes, count, 2),
-    flags: bytes.subarray(count * 24, count * 25),
-    lodSources: bytes.subarray(count * 25),
-  };
-}

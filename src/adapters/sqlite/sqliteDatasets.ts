@@ -1,9 +1,10 @@
-import { utf8fromStringLoose, utf8toStringLoose } from '@exodus/bytes/utf8.js';
+import { utf8toStringLoose } from '@exodus/bytes/utf8.js';
 import type { Dataset } from '@/domain/datasets/dataset';
 import { Refusal } from '@/domain/refusal';
 import type { DatasetParts, DatasetRepository } from '@/ports/repositories';
 import { jsonRecords, upsertInto } from './jsonTable';
-import { decodeReadings, encodeReadings, joinBytes, PART_CODECS } from './partBytes';
+import { joinBytes, PART_CODECS } from './partBytes';
+import { decodeReadings, encodeReadings } from './readingsBytes';
 import type { SqlConnection, SqlDriver } from './sqlConnection';
 
 // Both keep a row under 1 MB. A character takes up to three bytes.
@@ -12,8 +13,9 @@ const CHUNK_CHARACTERS = 300_000;
 
 const SOURCE = 'source';
 const readingsPart = (element: string): string => `readings/${element}`;
+// The cast lets SQLite turn text into UTF-8, which is much quicker than doing it in JavaScript.
 const INSERT_CHUNK =
-  'INSERT INTO dataset_parts (dataset_id, name, start, bytes) VALUES (?, ?, ?, ?)';
+  'INSERT INTO dataset_parts (dataset_id, name, start, bytes) VALUES (?, ?, ?, CAST(? AS BLOB))';
 
 async function writePart(
   driver: SqlDriver,
@@ -86,8 +88,10 @@ export function sqliteDatasets(sql: SqlConnection): DatasetRepository {
         }
         for (let start = 0; start < sourceText.length; start = chunkEnd(sourceText, start)) {
           await onProgress?.((1 + start / sourceText.length) / 2);
-          const bytes = utf8fromStringLoose(sourceText.slice(start, chunkEnd(sourceText, start)));
-          await driver.runAsync(INSERT_CHUNK, [dataset.id, SOURCE, start, bytes]);
+          // A NUL would end the text on its way to SQLite.
+          const chunk = sourceText.slice(start, chunkEnd(sourceText, start));
+          const text = chunk.includes('\0') ? chunk.replaceAll('\0', ' ') : chunk;
+          await driver.runAsync(INSERT_CHUNK, [dataset.id, SOURCE, start, text]);
         }
       }),
 

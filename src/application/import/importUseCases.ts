@@ -1,5 +1,6 @@
 import { BUILT_IN_CRMS } from '@/config/builtInCrms';
 import type { Dataset } from '@/domain/datasets/dataset';
+import type { CoordinateSystem } from '@/domain/geo/coordinates';
 import { type ColumnMap, mapColumns } from '@/domain/import/columns/columnMap';
 import type { ImportChoices } from '@/domain/import/importChoices';
 import type { SourceRow } from '@/domain/import/importRecord';
@@ -48,11 +49,14 @@ export interface ImportUseCases {
     acceptedOffers: readonly QcOffer[],
     pacing?: Pacing,
   ): Promise<Dataset>;
-  /** Accepts every default. An open question, other than a missing UTM zone, is a refusal. */
+  /**
+   * Accepts every default. An open question, other than a missing UTM zone, is a refusal.
+   * `coordinateSystem` is that of eastings and northings, if the file has any.
+   */
   importWithDefaults(
     projectId: string,
     file: PickedFile,
-    choices?: ImportChoices,
+    options?: { coordinateSystem?: CoordinateSystem },
   ): Promise<Dataset>;
   sourceRow(dataset: Dataset, row: number): Promise<SourceRow>;
 }
@@ -109,9 +113,10 @@ export function importUseCases(
       return dataset;
     },
 
-    async importWithDefaults(projectId, picked, choices = {}) {
+    async importWithDefaults(projectId, picked, { coordinateSystem } = {}) {
       const file = await imports.open(picked, 'utf-8').finally(() => picked.release());
-      const draft = await imports.read(file, await imports.mapColumns(file, choices), choices);
+      const map = await imports.mapColumns(file, {});
+      const draft = await imports.read(file, map, { gridSystem: coordinateSystem });
       return imports.save(projectId, draft, []);
     },
 

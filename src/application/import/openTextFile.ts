@@ -1,9 +1,4 @@
-import {
-  decodeText,
-  type Encoding,
-  refuseForeignFile,
-  refuseOversized,
-} from '@/domain/import/table/decoding';
+import { refuseForeignFile, refuseOversized } from '@/domain/import/table/decoding';
 import type { PickedFile } from '@/ports/files';
 
 /** A picked file's bytes, unless it is too large or plainly no text. */
@@ -14,6 +9,3 @@ export async function readTextBytes(file: PickedFile): Promise<Uint8Array> {
   refuseForeignFile(file.name, bytes);
   return bytes;
 }
-
-export const readText = async (file: PickedFile, encoding: Encoding): Promise<string> =>
-  decodeText(await readTextBytes(file), encoding);

@@ -22,6 +22,8 @@ export interface ImportChoices {
   errorFactor?: number;
   /** Null stands for UTM whose zone is still to be given. */
   coordinateSystem?: CoordinateSystem | null;
+  /** Like `coordinateSystem`, but leaves latitudes and longitudes as they are. */
+  gridSystem?: CoordinateSystem;
   /** Null maps the field to no column. */
   fields?: Partial<Record<MappedField, number | null>>;
   /** By column. Null leaves it unused. One mapped by hand wins over another of its element. */
@@ -40,4 +42,4 @@ export type Question =
   | { kind: 'decimalMark'; header: string; text: string; line: number }
   | { kind: 'lowMajors' | 'overWhole'; header: string };
 
-export const errorFactorEntry = z.object({ errorFactor: z.number().gt(0).max(10) });
+export const validErrorFactor = z.number().gt(0).max(10);

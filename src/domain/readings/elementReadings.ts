@@ -6,4 +6,6 @@ export interface ElementReadings {
   errors: Float64Array;
   lods: Float64Array;
   lodSources: Uint8Array;
+  /** Where given, each `scaledError` LOD is exactly its error times this. */
+  errorFactor?: number;
 }

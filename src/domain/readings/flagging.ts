@@ -32,23 +32,29 @@ export function flagElement(
   { errorFactor, zeroIsNotDetected, errorIsLimit, uncensoredRows }: FlaggingRules,
 ): ElementReadings {
   const count = kinds.length;
-  const flags = new Uint8Array(count);
+  // Most cells are detections well above their error, so that is what each starts as.
+  const flags = new Uint8Array(count).fill(Flag.ok);
   const lods = new Float64Array(count);
-  const lodSources = new Uint8Array(count);
+  const lodSources = new Uint8Array(count).fill(LodSource.scaledError);
   const markedSource = errorIsLimit ? LodSource.errorCell : LodSource.estimatedFromErrorCell;
   // Looked up once: without a JIT, each look-up in the loop would cost as much as the test.
   const { number, lessThan } = CellKind;
   const { ok, belowLod, missing } = Flag;
   const { scaledError } = LodSource;
   const nonDetectRows: number[] = [];
+  const isPlain = !limits && !statedFlags;
   let hasLessThan = false;
 
   for (let row = 0; row < count; row++) {
     const kind = kinds[row]!;
     const value = values[row]!;
     const error = errors[row]!;
-    const limit = limits ? limits[row]! : NaN;
     const scaled = error * errorFactor;
+    if (isPlain && kind === number && value > scaled && value > error) {
+      lods[row] = scaled;
+      continue;
+    }
+    const limit = limits ? limits[row]! : NaN;
 
     let flag: number = ok;
     let isMarked = false;
@@ -95,7 +101,7 @@ export function flagElement(
     lodSources[row] = source;
   }
 
-  const readings = { element, flags, values, errors, lods, lodSources };
+  const readings = { element, flags, values, errors, lods, lodSources, errorFactor };
   capLimits(readings, nonDetectRows);
   if (hasLessThan) lendCommonestLimit(readings, nonDetectRows);
   return readings;

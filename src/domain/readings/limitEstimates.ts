@@ -6,9 +6,10 @@ const MEDIANS_ALLOWED = 10;
 
 function detectionRange({ flags, values }: ElementReadings): { lowest: number; highest: number } {
   const { ok, overRange } = Flag;
+  const count = flags.length;
   let lowest = Infinity;
   let highest = -Infinity;
-  for (let row = 0; row < flags.length; row++) {
+  for (let row = 0; row < count; row++) {
     const flag = flags[row];
     if (flag !== ok && flag !== overRange) continue;
     const value = values[row]!;
@@ -27,10 +28,13 @@ function detectionRange({ flags, values }: ElementReadings): { lowest: number; h
  */
 export function capLimits(readings: ElementReadings, nonDetectRows: readonly number[]): void {
   const { lods, lodSources } = readings;
-  const rowsFrom = (...sources: number[]): number[] =>
-    nonDetectRows.filter((row) => sources.includes(lodSources[row]!));
-  const hinted = rowsFrom(LodSource.estimatedFromErrorCell);
-  const stated = rowsFrom(LodSource.errorCell, LodSource.scaledError);
+  const hinted: number[] = [];
+  const stated: number[] = [];
+  for (const row of nonDetectRows) {
+    const source = lodSources[row];
+    if (source === LodSource.estimatedFromErrorCell) hinted.push(row);
+    else if (source === LodSource.errorCell || source === LodSource.scaledError) stated.push(row);
+  }
   if (hinted.length + stated.length === 0) return;
   const { lowest, highest } = detectionRange(readings);
 

@@ -12,7 +12,7 @@ export interface Measurements {
   statedFlags: Uint8Array | null;
 }
 
-const PLACEHOLDER_ERROR = 300_000;
+export const PLACEHOLDER_ERROR = 300_000;
 
 /** Takes off the binary noise of a product, so that 0.0142 % is 142 ppm exactly. */
 export const withoutNoise = (ppm: number): number =>
@@ -22,7 +22,7 @@ export const withoutNoise = (ppm: number): number =>
 export function scale(numbers: Float64Array, factors: number | Float64Array): void {
   if (factors === 1) return;
   const isShared = typeof factors === 'number';
-  for (let row = 0; row < numbers.length; row++) {
+  for (let row = 0, count = numbers.length; row < count; row++) {
     const factor = isShared ? factors : factors[row]!;
     if (factor !== 1) numbers[row] = withoutNoise(numbers[row]! * factor);
   }

@@ -20,9 +20,17 @@ const UNGROUPED = /^[-+]?(?:\d+(?:([.,])\d*)?|([.,])\d+)(?:e[-+]?\d{1,2})?$/i;
 const GROUPED = /^([-+]?[1-9]\d{0,2}([.,\s'’])\d{3}(?:\2\d{3})*)(?:(?!\2)([.,])(\d+))?$/;
 const DECIMAL_BESIDE: Partial<Record<string, DecimalMark>> = { '.': ',', ',': '.' };
 
+/** Full-width digits become plain ones, and a minus of any kind, before or after, leads. */
+export const withPlainSigns = (text: string): string =>
+  text
+    .normalize('NFKC')
+    .trim()
+    .replace(/^[−–]/, '-')
+    .replace(/^([\d.,]+)-$/, '-$1');
+
 /** A number as people write it, with either decimal mark and any grouping. Null for other text. */
 export function readNumber(written: string, grouping: Grouping): WrittenNumber | null {
-  const text = written.trim().replace('−', '-');
+  const text = withPlainSigns(written);
 
   const mark = EITHER_WAY.exec(text)?.[1] as DecimalMark | undefined;
   if (mark) {

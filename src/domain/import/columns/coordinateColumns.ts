@@ -1,7 +1,7 @@
-import { parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
+import { type Axis, parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
 import type { CoordinateSystem } from '../../geo/coordinates';
 import { hasCoordinates } from '../../geo/locate';
-import { type Grouping, readNumber } from '../../readings/numberText';
+import { type Grouping, readNumber, withPlainSigns } from '../../readings/numberText';
 import { bareRole, parseElementHeader } from './elementHeaders';
 import { columnsByField } from './fieldHeaders';
 
@@ -26,10 +26,17 @@ const NO_DATA_CODE = /^-9{3,5}([.,]0*)?$/;
 const THOUSANDS = /^\d{3}[.,]\d{3}$/;
 const MILLIONS = /\d[.,]\d{3}[.,]\d{3}/;
 
+/** A spreadsheet's accounting format puts a negative number in brackets. */
+const degreesIn = (text: string, axis: Axis): number =>
+  parseAngle(
+    +text ? text : withPlainSigns(text.replace(/º/, '°')).replace(/^\((.+)\)$/, '-$1'),
+    axis,
+  );
+
 /** A row's x and y as numbers, NaN where there is none. */
 export function readAxes(xText: string, yText: string, areDegrees: boolean): [number, number] {
   if (!xText || !yText || NO_DATA_CODE.test(xText)) return [NaN, NaN];
-  if (areDegrees) return [parseAngle(xText, 'lon'), parseAngle(yText, 'lat')];
+  if (areDegrees) return [degreesIn(xText, 'lon'), degreesIn(yText, 'lat')];
   const isGrouped = THOUSANDS.test(xText) && MILLIONS.test(yText);
   const metres = (text: string): number =>
     (isGrouped ? NaN : Number(text)) ||

@@ -35,7 +35,7 @@ const ROLE_WORDS: readonly (readonly [ReadingRole, RegExp])[] = [
 const PLAIN_WORD = /^(conc(entration)?|value|result|total|tot|wt|weight|mass|in)$/;
 const METHOD_WORD = /^(p?xrf|fpxrf|icp\w*|ms|oes|aes|aas?|fa|inaa|me|(me|aa|fa|ms|og|ar)\d+\w?)$/;
 const OTHER_QUANTITY =
-  /^(compound|factor|slope|offset|rec|recovery|ratio|idx|index|eq|equiv\w*|sat\w*|rsd|rpd|diff\w*|cps|counts?|pass|cert\w*)$/;
+  /^(compound|factor|slope|offset|rec|recovery|ratio|idx|index|eq|equiv\w*|sat\w*|rsd|rpd|diff\w*|cps|counts?|pass|cert\w*|received|situ|moisture|horizon)$/;
 
 // prettier-ignore
 const SYMBOLS_BY_NAME = new Map(Object.entries({
@@ -66,6 +66,15 @@ const isQualifier = (word: string): boolean =>
 export function parseUnit(text: string): ConcentrationUnit | undefined {
   const [word = '', ...rest] = wordsOf(text).filter((part) => !PLAIN_WORD.test(part));
   return rest.length === 0 && UNIT_WORD.test(word) ? (word as ConcentrationUnit) : undefined;
+}
+
+const UNIT_SUFFIX = /^(.*\d)\s*(%|[a-zµμ][a-zµμ/.% ]*)\s*$/i;
+
+/** Parts a cell such as "4.2 %" into its figure and its unit. */
+export function splitUnit(cell: string): { figure: string; unit: ConcentrationUnit } | null {
+  const [, figure, suffix] = UNIT_SUFFIX.exec(cell) ?? [];
+  const unit = suffix && parseUnit(suffix);
+  return figure && unit ? { figure, unit } : null;
 }
 
 /** The unit that a header mentions, whatever else it says. */

@@ -11,16 +11,16 @@ export const headerKey = (header: string): string =>
 
 /** What may follow the name of an axis: a unit, a datum, a zone, an EPSG code. */
 const AXIS_NOTE =
-  '(?: ?(?:[xynsew]|m|metres|meters|dd|dms|deg\\w*|dec\\w*|gps|utm|zone|z|wgs|gda|mga|amg|nad|sirgas|etrs|epsg|itm|ing|bng|coord\\w*|\\d+))*';
+  '(?: ?(?:[xynsew]|m|metres|meters|dd|dms|deg\\w*|dec\\w*|gps|utm|zone|z|wgs|gda|mga|amg|nad|sirgas|etrs|epsg|itm|ing|bng|coord\\w*|\\d))*';
 const axis = (names: string): RegExp =>
   new RegExp(
-    `^(?:(?:gps|utm|local|mga|wgs|gda|dec|decimal|d|sample|point|coord\\w*|[xy]|\\d+[ns]?) ?){0,4}(?:${names})${AXIS_NOTE}$`,
+    `^(?:(?:gps|utm|local|mga|wgs|gda|dec|decimal|sample|point|coord\\w*|[xy]|\\d+[ns]?) ?){0,4}(?:${names})${AXIS_NOTE}$`,
   );
 
 /** The first pattern that matches a header's key names its field. */
 const FIELD_PATTERNS = {
-  latitude: axis('lat|latitude?|latitudine|breite|breitengrad'),
-  longitude: axis('lon|long|lng|longitude?|longitudine|lange|langengrad'),
+  latitude: axis('d?lat|latitude?|latitudine|breite|breitengrad'),
+  longitude: axis('d?long?|lng|longitude?|longitudine|lange|langengrad'),
   easting: axis('eastings?|east|este|leste|rechtswert|(?:utm|mga) ?e'),
   northing: axis('northings?|north|norte|hochwert|(?:utm|mga) ?n'),
   x: axis('x|e'),

@@ -9,6 +9,7 @@ import {
   type ElementHeader,
   parseElementHeader,
   type ReadingRole,
+  splitUnit,
   unitMentioned,
 } from './elementHeaders';
 
@@ -29,7 +30,6 @@ export const columnsOf = ({ value, error, lod, flag }: ReadingColumns): number[]
 /** In a soil-fertility sheet, V% is the base saturation and SB the sum of bases. */
 const FERTILITY_HEADER = /[mc]molc?|^(ctc|cec|h ?\+ ?al|m ?%)(?![a-z])/i;
 const FERTILITY_INDEX = /^(v\W*%\W*|sb)$/i;
-const ROWS_TO_JUDGE_TEXT = 40;
 
 function placedHeaders(
   headers: readonly string[],
@@ -37,6 +37,10 @@ function placedHeaders(
   uses: ImportChoices['uses'] = {},
 ): PlacedHeader[] {
   const isFertilitySheet = headers.some((header) => FERTILITY_HEADER.test(header));
+  // Where symbols are written "Cu", an "SN" is a serial number and not tin.
+  const hasSymbolsInProperCase = headers.some((header) =>
+    /^(Cu|Zn|Pb|Fe|As|Ni|Au)(?![a-z])/.test(header),
+  );
   const placed: PlacedHeader[] = [];
   headers.forEach((header, column) => {
     const use = uses[column];
@@ -45,6 +49,8 @@ function placedHeaders(
     if (use) return place(speciesNamed(use.formula)!, use.role, unitMentioned(header));
     if (use === null || taken.has(column)) return;
     if (isFertilitySheet && FERTILITY_INDEX.test(header) && header !== 'Sb') return;
+
+    if (header === 'SN' && hasSymbolsInProperCase) return;
 
     const parsed = parseElementHeader(header);
     if (parsed) return place(parsed.species, parsed.role, parsed.unit);
@@ -76,12 +82,23 @@ function grouped(placed: readonly PlacedHeader[]): ReadingColumns[] {
 function holdsText({ value, error }: ReadingColumns, sampled: readonly string[][]): boolean {
   if (error || value.isByHand) return false;
   const filled = sampled.map((cells) => cells[value.column]!).filter(Boolean);
-  if (filled.slice(0, ROWS_TO_JUDGE_TEXT).every((cell) => !Number.isNaN(Number(cell))))
-    return false;
-  const kinds = filled.map((cell) => readCell(cell, groupingUnder('.')).kind);
+  if (filled.filter((cell) => /^(<|[-\d.,]+$)/.test(cell)).length > filled.length / 2) return false;
+  const kinds = filled.map(
+    (cell) => readCell(splitUnit(cell)?.figure ?? cell, groupingUnder('.')).kind,
+  );
   const readable = kinds.filter(isReading).length;
   const unreadable = kinds.filter((kind) => kind === CellKind.unreadable).length;
-  return unreadable > readable && (readable === 0 || !value.unit);
+  // Under a stated unit, a few remarks in a sparse column do not make it a column of text.
+  return value.unit
+    ? readable === 0 && unreadable >= Math.min(3, sampled.length)
+    : unreadable > readable;
+}
+
+/** The unit that a column's numbers all carry, as in "4.2 %". */
+function unitInCells(column: number, sampled: readonly string[][]): ConcentrationUnit | undefined {
+  const figures = sampled.map((cells) => cells[column]!).filter((cell) => /^\d/.test(cell));
+  const unit = splitUnit(figures[0] ?? '')?.unit;
+  return unit && figures.every((cell) => splitUnit(cell)?.unit === unit) ? unit : undefined;
 }
 
 /** `taken` are the columns that are known to hold something else, such as a Y coordinate. */
@@ -95,6 +112,7 @@ export function findReadingColumns(
   const groups = grouped(placedHeaders(headers, taken, uses)).filter(
     (group) => !holdsText(group, sampled),
   );
+  for (const { value } of groups) value.unit ??= unitInCells(value.column, sampled);
   const formulas = new Set(groups.map(({ species }) => species.formula));
   const isComputed = ({ species, value }: ReadingColumns): boolean =>
     species.kind !== 'element' && formulas.has(species.element) && !value.isByHand;

@@ -1,7 +1,8 @@
 import { type Cell, CellKind, isReading, readCell } from '../../readings/cells';
 import { Flag, FLAG_NAMES } from '../../readings/flags';
-import { type Measurements, usableError } from '../../readings/measurements';
+import { type Measurements, PLACEHOLDER_ERROR, usableError } from '../../readings/measurements';
 import type { Grouping } from '../../readings/numberText';
+import { splitUnit } from '../columns/elementHeaders';
 import type { ReadingColumns } from '../columns/readingColumns';
 
 /** What a cell adds to its row's tally. The negatives are counted in the upper half of the bits. */
@@ -70,6 +71,9 @@ export function columnReader(
     let cell = remembered.get(text);
     if (!cell) {
       cell = readCell(text, grouping);
+      const suffixed = cell.kind === CellKind.unreadable && splitUnit(text);
+      if (suffixed && suffixed.unit === columns.value.unit)
+        cell = readCell(suffixed.figure, grouping);
       if (remembered.size < MOST_REMEMBERED) remembered.set(text, cell);
     }
     if (cell.kind === CellKind.ambiguous)
@@ -102,9 +106,7 @@ export function columnReader(
 
   function read(cells: string[], sample: number): number {
     if (errorAt >= 0) {
-      const text = cells[errorAt];
-      const error = readPlain ? NaN : +text!;
-      errors[sample] = error > 0 && error < 300_000 ? error : readLimit(text, errorAt, sample);
+      errors[sample] = readLimit(cells[errorAt], errorAt, sample);
     }
     if (limits) limits[sample] = readLimit(cells[limitAt], limitAt, sample);
     if (statedFlags) {
@@ -118,5 +120,18 @@ export function columnReader(
     return READING;
   }
 
-  return { result, read };
+  /** As `read`, for the commonest layout and the commonest cells: a plain value and its error. */
+  function readPair(cells: string[], sample: number): number {
+    const error = +cells[errorAt]!;
+    if (!(error > 0 && error < PLACEHOLDER_ERROR)) return read(cells, sample);
+    errors[sample] = error;
+    const value = +cells[valueAt]!;
+    if (!(value > 0 && value < LARGEST_NUMBER)) return readOtherValue(cells[valueAt] ?? '', sample);
+    kinds[sample] = numberKind;
+    values[sample] = value;
+    return READING;
+  }
+
+  const isPlainPair = errorAt >= 0 && !readPlain && !limits && !statedFlags;
+  return { result, read: isPlainPair ? readPair : read };
 }

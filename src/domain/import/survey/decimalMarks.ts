@@ -1,6 +1,7 @@
 import { readCell } from '../../readings/cells';
 import { type DecimalMark, type Grouping, groupingUnder } from '../../readings/numberText';
 import type { Work } from '../../work';
+import { splitUnit } from '../columns/elementHeaders';
 import { columnsOf, type ReadingColumns } from '../columns/readingColumns';
 import type { Separator } from '../table/rowScanner';
 
@@ -38,7 +39,7 @@ export function* settleGroupings(
       for (const column of columns[index]!) {
         const cell = cells[column]!;
         const isNews = (!proof['.'] && cell.includes('.')) || (!proof[','] && cell.includes(','));
-        const mark = isNews && readCell(cell, ANY_GROUPING).proves;
+        const mark = isNews && readCell(splitUnit(cell)?.figure ?? cell, ANY_GROUPING).proves;
         if (mark) proof[mark] = true;
       }
     });

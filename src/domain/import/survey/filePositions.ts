@@ -72,7 +72,8 @@ function* rowsByZone(
 export function* readPositions(
   columns: CoordinateColumns,
   cellsOf: CellsOf,
-  chosen: CoordinateSystem | null | undefined,
+  coordinateSystem: CoordinateSystem | null | undefined,
+  gridSystem?: CoordinateSystem,
 ): Work<FilePositions> {
   const filled: Points[] = [];
   for (const axes of columns.pairs) {
@@ -83,6 +84,7 @@ export function* readPositions(
   const grid = filled.find(({ axes }) => !axes.areDegrees);
   const zones =
     grid && (yield* rowsByZone(grid, cellsOf(columns.zone), cellsOf(columns.hemisphere)));
+  const chosen = (grid && gridSystem) ?? coordinateSystem;
   const writtenZone = zones?.[0]?.zone ?? null;
 
   const main = degrees ?? grid;

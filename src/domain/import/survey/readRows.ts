@@ -7,7 +7,7 @@ import { parseUnit } from '../columns/elementHeaders';
 import { isAnalyser } from '../dialects';
 import type { ImportChoices } from '../importChoices';
 import { alignCells, type DelimitedTable, writtenCells } from '../table/delimitedTable';
-import { type ColumnReading, columnReader, NEGATIVE } from './columnReader';
+import { type ColumnReader, type ColumnReading, columnReader, NEGATIVE } from './columnReader';
 import { rowScreen, type SetAsideReason } from './rowScreening';
 
 const CELLS_PER_TURN = 10_000;
@@ -58,6 +58,19 @@ function unitCellReader(): (text: string | undefined) => number {
   };
 }
 
+function readCells(
+  reads: readonly ColumnReader['read'][],
+  cells: string[],
+  sample: number,
+): number {
+  let tally = 0;
+  for (let index = 0, count = reads.length; index < count; index++) {
+    const read = reads[index]!;
+    tally += read(cells, sample);
+  }
+  return tally;
+}
+
 const firstOf = (count: number, whole: Measurements): Measurements => ({
   kinds: whole.kinds.subarray(0, count),
   values: whole.values.subarray(0, count),
@@ -105,9 +118,7 @@ export function* readRows(
     let reason = screen(row, written, cells) ?? (factor >= 0 ? null : 'otherUnit');
     let tally = 0;
     if (!reason) {
-      for (let index = 0, end = reads.length; index < end; index++) {
-        tally += reads[index]!(cells, sample);
-      }
+      tally = readCells(reads, cells, sample);
       if (tally === 0 && needsValues) reason = 'noValues';
     }
     if (reason) {

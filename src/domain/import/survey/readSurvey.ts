@@ -75,6 +75,15 @@ function* readSettledRows(
   return mayKnowMore && decimalQuestion(table, rows) ? yield* readBy(everyRow(table)) : rows;
 }
 
+function refuseWithoutSamples({ tableRows, setAside }: SampleRows, { dialect }: ColumnMap): void {
+  const misaligned = setAside.filter(({ reason }) => reason === 'misaligned');
+  // Where most rows of a plain table have slid, the few that fit may do so only by chance.
+  const needed = isAnalyser(dialect) ? 1 : Math.max(1, misaligned.length);
+  if (tableRows.length >= needed) return;
+  if (misaligned[0]) throw new Refusal('import', 'misaligned', { line: misaligned[0].line });
+  throw new Refusal('import', 'noSamples');
+}
+
 /** Reads the whole table or, for a first look, only its first `rowCount` rows. */
 export function* readSurvey(
   table: DelimitedTable,
@@ -86,10 +95,7 @@ export function* readSurvey(
   refuseUnlessReadable(table, map);
   const { dialect, fields, instrument } = map;
   const rows = yield* within(0, 0.75, readSettledRows(table, map, choices, rowCount));
-  if (rows.tableRows.length === 0 && rowCount === table.rowCount) {
-    const isMisaligned = rows.setAside.some(({ reason }) => reason === 'misaligned');
-    throw new Refusal('import', isMisaligned ? 'misaligned' : 'noSamples');
-  }
+  if (rowCount === table.rowCount) refuseWithoutSamples(rows, map);
   const decimals = decimalQuestion(table, rows);
 
   const cellsOf = (column?: number | null): string[] => textsAt(rows, column);
@@ -116,7 +122,7 @@ export function* readSurvey(
   const placing = yield* within(
     0.9,
     0.95,
-    readPositions(map.coordinates, cellsOf, choices.coordinateSystem),
+    readPositions(map.coordinates, cellsOf, choices.coordinateSystem, choices.gridSystem),
   );
 
   const names = {

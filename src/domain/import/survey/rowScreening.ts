@@ -15,7 +15,7 @@ const SUMMARY_LABEL =
   /^\s*(mean|average|median|min(imum)?|max(imum)?|total|st(an)?d(ard)?\.? ?dev\w*)\W*$/i;
 const CHECK_STATUS = /^\s*(passed|failed)\s*$/i;
 const MEASUREMENT = /^\s*[<\d-]/;
-const SENTENCE = /^\s*#|\S\s+\S+\s+\S|:|^\W*end\b/i;
+const SENTENCE = /^\s*#|\S\s+\S+\s+\S|:|^\W*end\b|^\s*[`=*_~-]{3}/i;
 
 const isFilled = (cell: string | undefined): boolean => Boolean(cell?.trim());
 

@@ -1,6 +1,6 @@
 import { FILE_LIMITS } from '@/config/limits';
 import { Refusal } from '../../refusal';
-import { headerScore } from './headerRows';
+import { distinctNames, headerScore } from './headerRows';
 import { rowScanner, type Separator, SEPARATORS, splitRow, type TextRow } from './rowScanner';
 
 const ROWS_SEARCHED = 100;
@@ -25,9 +25,9 @@ export function trimmedCells(row: string, separator: Separator): string[] {
 
 /** Whether two rows name the same things, as a header and its repeat do. */
 export function sharesNames(cells: readonly string[], header: readonly string[]): boolean {
-  const names = new Set(header.filter(Boolean).map((name) => name.toLowerCase()));
-  const shared = new Set(cells.map((cell) => cell.toLowerCase()).filter((cell) => names.has(cell)));
-  return shared.size >= Math.min(2, names.size) && headerScore(cells) >= 1;
+  const names = distinctNames(header);
+  const shared = [...distinctNames(cells)].filter((name) => names.has(name));
+  return shared.length >= Math.min(2, names.size) && headerScore(shared) >= 1;
 }
 
 export interface HeaderPlace {

@@ -2,6 +2,7 @@ import { parseElementHeader, isHeaderQualifier, parseUnit } from '../columns/ele
 import { fieldNamed } from '../columns/fieldHeaders';
 
 const NUMBER = /^[<>]?\s*[-+]?[.,]?\d[\d.,]*$/;
+const NO_NAME = /^(|NA|ND|na|nd|[<>-].*|[\d.,]+)$/;
 const LIMITS_ROW_LABEL =
   /^((lower|upper) )?(l\.?o\.?d|lor|[lmu]?dl|lld|detection|det\.? lim|limit)s?\b\W*(limits?|of detection)?\W*$/i;
 const METHOD_ROW_LABEL = /^(analy\w+ )?(methods?|scheme|digest\w*|technique|description)\W*$/i;
@@ -9,10 +10,14 @@ const MOST_SUBHEADINGS = 6;
 
 const isNumber = (cell: string): boolean => NUMBER.test(cell);
 
+/** In lower case. "NA" and "ND" are left out: they are more often values than sodium and neodymium. */
+export const distinctNames = (cells: readonly string[]): Set<string> =>
+  new Set(cells.filter((cell) => !NO_NAME.test(cell)).map((cell) => cell.toLowerCase()));
+
 /** How much a row looks like a header: the names in it that the app knows. */
 export function headerScore(cells: readonly string[]): number {
-  const known = cells.filter(
-    (cell) => cell !== '' && !isNumber(cell) && (fieldNamed(cell) ?? parseElementHeader(cell)),
+  const known = [...distinctNames(cells)].filter(
+    (name) => fieldNamed(name) ?? parseElementHeader(name),
   ).length;
   // A data row may hold a soil horizon "B" or an alloy "Pd".
   return cells.some(isNumber) ? known / 4 : known;
@@ -22,7 +27,8 @@ export function headerScore(cells: readonly string[]): number {
 function isUnitRow(cells: readonly string[], names: readonly string[]): boolean {
   const underElements = cells.filter((cell, at) => cell && parseElementHeader(names[at] ?? ''));
   const qualifiers = underElements.filter(isHeaderQualifier);
-  return qualifiers.length > 0 && !underElements.some(isNumber);
+  const hasUnit = qualifiers.some((cell) => !/^(lod|dl)$/i.test(cell));
+  return hasUnit && !underElements.some(isNumber);
 }
 
 /** A laboratory's row of detection limits or method codes. */

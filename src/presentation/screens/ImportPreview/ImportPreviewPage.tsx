@@ -1,26 +1,15 @@
-import type { ReactNode } from 'react';
-import { ActionButton } from '../../components/ActionButton';
-import { ErrorNotice } from '../../components/Notice';
-import { Page } from '../../components/Page';
+import { type ReactNode, useEffect } from 'react';
 import { useWording } from '../../i18n/useWording';
 import type { RouteProps } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
-import { useAction } from '../../state/useAction';
-import { useUseCases } from '../../state/UseCasesProvider';
+import { FilePreview } from './FilePreview';
 import { usePickedFile } from './useStartImport';
 
-export function ImportPreviewPage({ route, navigation }: RouteProps<'ImportPreview'>): ReactNode {
+export function ImportPreviewPage({ route }: RouteProps<'ImportPreview'>): ReactNode {
   const { t } = useWording();
-  const { imports } = useUseCases();
   const { file } = usePickedFile();
-  const confirm = useAction(
-    () => imports.importWithDefaults(route.params.projectId, file!),
-    ({ id }) => navigation.replace('Dataset', { datasetId: id }),
-  );
   useHeader(t('import.title'));
-  return (
-    <Page footer={<ActionButton label={t('common.confirm')} onPress={confirm.run} />}>
-      <ErrorNotice error={confirm.error} />
-    </Page>
-  );
+  // A copy that cannot be dropped now goes when the system clears its cache.
+  useEffect(() => () => void file?.release().catch(() => undefined), [file]);
+  return file && <FilePreview key={file.uri} projectId={route.params.projectId} picked={file} />;
 }

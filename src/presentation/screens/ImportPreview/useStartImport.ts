@@ -4,7 +4,7 @@ import { useRoutes } from '../../navigation/routes';
 import { type Action, useAction } from '../../state/useAction';
 import { useUseCases } from '../../state/UseCasesProvider';
 
-/** Hands the picked file to the preview. Route parameters must stay serialisable. */
+/** Hands the picked file to the preview, since route parameters must stay serialisable. */
 export const usePickedFile = create<{ file: PickedFile | null }>(() => ({ file: null }));
 
 /** Opens the file picker, then the preview. */

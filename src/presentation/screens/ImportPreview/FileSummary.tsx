@@ -1,0 +1,71 @@
+import { type ReactNode, useMemo } from 'react';
+import type { ImportDraft } from '@/application/import/importUseCases';
+import { rowsOfTypes } from '@/domain/datasets/samples';
+import { describePlacement } from '@/domain/geo/locate';
+import type { FileSurvey } from '@/domain/import/survey/readSurvey';
+import { AppText } from '../../components/AppText';
+import { Badge } from '../../components/Badge';
+import { Card } from '../../components/Card';
+import { type Fact, Facts } from '../../components/Facts';
+import { FigureCards } from '../../components/FigureCards';
+import { PlacementSummary } from '../../components/PlacementSummary';
+import { StepList } from '../../components/StepList';
+import { useWording } from '../../i18n/useWording';
+import type { Preview } from './usePreview';
+
+const QC_TYPES = ['crm', 'blank', 'duplicate'] as const;
+
+export function FileSummary({
+  preview,
+  draft,
+}: {
+  preview: Preview;
+  draft: ImportDraft;
+}): ReactNode {
+  const { t } = useWording();
+  const { file, map, survey } = draft;
+  const { whole, isSettled, progress } = preview;
+  const vendor = <Badge tone="primary" label={t(`vendor.${map.dialect.vendor}`)} />;
+  return (
+    <Card title={file.name} accessory={vendor}>
+      {whole && (isSettled || progress === 0) ? (
+        <Account survey={whole.survey} />
+      ) : (
+        <StepList
+          steps={[t('import.steps.open'), t('import.steps.read')]}
+          current={1}
+          fraction={progress}
+        />
+      )}
+      {survey.isReversed && <AppText variant="caption">{t('import.reversed')}</AppText>}
+    </Card>
+  );
+}
+
+/** Accounts for the whole file. */
+function Account({ survey }: { survey: FileSurvey }): ReactNode {
+  const { t, formats } = useWording();
+  const { names, elements, record, tags, placing } = survey;
+  const qcCounts = useMemo(() => QC_TYPES.map((type) => rowsOfTypes(tags, [type]).length), [tags]);
+  const placement = useMemo(
+    () => placing.system && describePlacement(placing.positions, placing.system),
+    [placing],
+  );
+  const qcText = QC_TYPES.flatMap((type, index) =>
+    qcCounts[index] ? `${t(`sampleType.${type}`)}\u00a0${formats.number(qcCounts[index])}` : [],
+  );
+  const facts: Fact[] = [[t('import.qcSamples'), qcText.join(' · ') || t('common.none')]];
+  return (
+    <>
+      <FigureCards
+        figures={[
+          { label: t('dataset.samples'), value: formats.number(names.ids.length) },
+          { label: t('import.elements'), value: formats.number(elements.length) },
+          { label: t('import.setAsideCount'), value: formats.number(record.setAside.length) },
+        ]}
+      />
+      <Facts facts={facts} />
+      {placement && <PlacementSummary placement={placement} />}
+    </>
+  );
+}

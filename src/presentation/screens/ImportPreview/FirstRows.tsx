@@ -1,0 +1,74 @@
+import { memo, type ReactNode } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import type { ImportDraft } from '@/application/import/importUseCases';
+import { sampleLabel } from '@/domain/datasets/samples';
+import { firstSelection } from '@/domain/import/newDataset';
+import type { CombinedElement } from '@/domain/import/survey/combineColumns';
+import { isNonDetect } from '@/domain/readings/flags';
+import { AppText } from '../../components/AppText';
+import { FrozenTable } from '../../components/FrozenTable';
+import { TableCell } from '../../components/TableCell';
+import { useWording } from '../../i18n/useWording';
+import { RADIUS, TARGET } from '../../theme/metrics';
+import { usePalette } from '../../theme/usePalette';
+import { measuredText } from '../Sample/readingText';
+
+const ROWS_SHOWN = 20;
+
+/** The first samples as they will be stored, pathfinder elements first, each under its source column. */
+export const FirstRows = memo(function FirstRows({
+  draft: { file, survey },
+}: {
+  draft: ImportDraft;
+}): ReactNode {
+  const wording = useWording();
+  const { t } = wording;
+  const palette = usePalette();
+  const { fontScale } = useWindowDimensions();
+  const { names, tags, elements } = survey;
+  const rows = [...names.ids.slice(0, ROWS_SHOWN).keys()];
+  const leading = firstSelection(survey);
+  const place = ({ readings }: CombinedElement): number =>
+    leading.indexOf(readings.element) + 1 || elements.length + 1;
+  const height = (rows.length + 1) * (TARGET * Math.max(1, fontScale) + 1);
+  return (
+    <>
+      <AppText variant="heading">{t('import.firstRows')}</AppText>
+      <View style={[styles.frame, { height }]}>
+        <FrozenTable
+          label={t('import.firstRows')}
+          rows={rows}
+          columns={[...elements].sort((a, b) => place(a) - place(b))}
+          frozenWidth={128}
+          columnWidth={96}
+          corner={<TableCell palette={palette} isName isStrong text={t('common.sampleId')} />}
+          renderHeader={({ readings, sources }) => (
+            <TableCell
+              palette={palette}
+              isStrong
+              text={readings.element}
+              note={file.table.headers[sources[0]!.columns.value.column]}
+            />
+          )}
+          renderName={(row) => (
+            <TableCell
+              palette={palette}
+              isName
+              text={sampleLabel(names, row)}
+              note={t(`sampleType.${tags.types[row]!}`)}
+            />
+          )}
+          renderCell={(row, { readings }) => (
+            <TableCell
+              palette={palette}
+              text={measuredText({ ...readings, cleaned: readings.values }, row, 'ppm', wording)}
+              tone={isNonDetect(readings.flags[row]!) ? 'warning' : undefined}
+            />
+          )}
+        />
+      </View>
+    </>
+  );
+});
+
+const styles = StyleSheet.create({ frame: { borderRadius: RADIUS.card, overflow: 'hidden' } });
