@@ -1,4 +1,4 @@
-import { utf8toStringLoose } from '@exodus/bytes/utf8.js';
+import { utf8fromStringLoose, utf8toStringLoose } from '@exodus/bytes/utf8.js';
 import type { Dataset } from '@/domain/datasets/dataset';
 import { Refusal } from '@/domain/refusal';
 import type { DatasetParts, DatasetRepository } from '@/ports/repositories';
@@ -90,8 +90,8 @@ export function sqliteDatasets(sql: SqlConnection): DatasetRepository {
           await onProgress?.((1 + start / sourceText.length) / 2);
           // A NUL would end the text on its way to SQLite.
           const chunk = sourceText.slice(start, chunkEnd(sourceText, start));
-          const text = chunk.includes('\0') ? chunk.replaceAll('\0', ' ') : chunk;
-          await driver.runAsync(INSERT_CHUNK, [dataset.id, SOURCE, start, text]);
+          const bound = chunk.includes('\0') ? utf8fromStringLoose(chunk) : chunk;
+          await driver.runAsync(INSERT_CHUNK, [dataset.id, SOURCE, start, bound]);
         }
       }),
 

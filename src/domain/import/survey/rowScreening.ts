@@ -1,4 +1,4 @@
-import { mode } from 'd3-array';
+import { min, mode } from 'd3-array';
 import type { ColumnMap } from '../columns/columnMap';
 import { isAnalyser } from '../dialects';
 import { type DelimitedTable, sampledRows, writtenCells } from '../table/delimitedTable';
@@ -48,10 +48,12 @@ function isLastRowCutOff(table: DelimitedTable): boolean {
   const written = writtenCells(table, last);
   if (/^\s*"[^"]*$/.test(written[written.length - 1]!)) return true;
   const section = rows.sections[last]!;
-  const others = sampledRows(table).filter((row) => row < last && rows.sections[row] === section);
+  const otherWidths = sampledRows(table)
+    .filter((row) => row < last && rows.sections[row] === section)
+    .map((row) => writtenCells(table, row).length)
+    .filter((width) => width > 1);
   const namedWidth = sections[section]!.width - (headers[headers.length - 1] ? 0 : 1);
-  if (others.length === 0) return written.length < namedWidth;
-  return others.every((row) => written.length < writtenCells(table, row).length);
+  return written.length < (min(otherWidths) ?? namedWidth);
 }
 
 /** Finds the rows that are no measurements, as far as that shows without reading their values. */

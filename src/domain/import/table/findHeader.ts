@@ -1,6 +1,6 @@
 import { FILE_LIMITS } from '@/config/limits';
 import { Refusal } from '../../refusal';
-import { distinctNames, headerScore } from './headerRows';
+import { distinctNames, elementCount, headerScore } from './headerRows';
 import { rowScanner, type Separator, SEPARATORS, splitRow, type TextRow } from './rowScanner';
 
 const ROWS_SEARCHED = 100;
@@ -52,14 +52,23 @@ function bestHeader(
       .map((cell) => cell.trim());
     // Where no name is known, the widest row of words is the best guess.
     const words = cells.filter((cell) => /^\D/.test(cell)).length;
-    const scored = { ...row, cells, score: headerScore(cells) + words / (4 * FILE_LIMITS.columns) };
+    const isUnsplit = cells.length === 1 && SEPARATORS.some((mark) => row.text.includes(mark));
+    const score = (isUnsplit ? 0 : headerScore(cells)) + words / (4 * FILE_LIMITS.columns);
+    const scored = { ...row, cells, score };
     rows.push(scored);
     if (!best || scored.score > best.score) best = scored;
     if (best.score >= 5 && rows.length - rows.indexOf(best) > ENOUGH_DATA_ROWS) break;
   }
   if (!best) return null;
+  const rank = best.score;
+  if (elementCount(best.cells) === 0 && rank >= 1) {
+    // In a header of several rows, the elements' row is the one that the others are folded into.
+    const at = rows.indexOf(best);
+    const near = rows.slice(Math.max(0, at - 1), at + 3);
+    best = near.find(({ cells }) => cells.length > 2 && elementCount(cells) > 1) ?? best;
+  }
   // A Bruker's first header may name fewer columns than a later one.
-  const { cells: names, score: rank } = best;
+  const names = best.cells;
   const first = rows.find(({ cells }) => cells[0] === names[0] && sharesNames(cells, names));
   const header = first ?? best;
   return { separator, header, preamble: rows.slice(0, rows.indexOf(header)), rank };

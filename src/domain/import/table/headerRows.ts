@@ -23,6 +23,10 @@ export function headerScore(cells: readonly string[]): number {
   return cells.some(isNumber) ? known / 4 : known;
 }
 
+/** The elements that a row of words names. */
+export const elementCount = (cells: readonly string[]): number =>
+  cells.some(isNumber) ? 0 : [...distinctNames(cells)].filter(parseElementHeader).length;
+
 /** A row of units, or of words such as "ppm" and "error", under or over the elements. */
 function isUnitRow(cells: readonly string[], names: readonly string[]): boolean {
   const underElements = cells.filter((cell, at) => cell && parseElementHeader(names[at] ?? ''));

@@ -10,7 +10,7 @@ import { ListRow } from '../../components/ListRow';
 import { Segments } from '../../components/Segments';
 import { UNIT_SYMBOLS } from '../../i18n/formats';
 import { useWording } from '../../i18n/useWording';
-import { columnName, exampleCells, unitText } from './previewWording';
+import { columnName, exampleCells } from './previewWording';
 import type { Preview } from './usePreview';
 
 const UNITS = (['ppb', 'ppm', 'pct'] as const).map((value) => ({
@@ -93,7 +93,7 @@ export function ColumnEditor({
       </ChipRow>
       {isValue && (
         <>
-          <AppText variant="label">{`${t('common.unit')}: ${unitText(source, wording)}`}</AppText>
+          <AppText variant="label">{t('common.unit')}</AppText>
           <Segments
             title={t('common.unit')}
             choices={UNITS}

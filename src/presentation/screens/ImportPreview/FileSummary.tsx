@@ -6,7 +6,7 @@ import type { FileSurvey } from '@/domain/import/survey/readSurvey';
 import { AppText } from '../../components/AppText';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
-import { type Fact, Facts } from '../../components/Facts';
+import { ChipRow } from '../../components/Chip';
 import { FigureCards } from '../../components/FigureCards';
 import { PlacementSummary } from '../../components/PlacementSummary';
 import { StepList } from '../../components/StepList';
@@ -51,10 +51,9 @@ function Account({ survey }: { survey: FileSurvey }): ReactNode {
     () => placing.system && describePlacement(placing.positions, placing.system),
     [placing],
   );
-  const qcText = QC_TYPES.flatMap((type, index) =>
-    qcCounts[index] ? `${t(`sampleType.${type}`)}\u00a0${formats.number(qcCounts[index])}` : [],
+  const qcLabels = QC_TYPES.flatMap((type, index) =>
+    qcCounts[index] ? `${t(`sampleType.${type}`)} × ${formats.number(qcCounts[index])}` : [],
   );
-  const facts: Fact[] = [[t('import.qcSamples'), qcText.join(' · ') || t('common.none')]];
   return (
     <>
       <FigureCards
@@ -64,8 +63,13 @@ function Account({ survey }: { survey: FileSurvey }): ReactNode {
           { label: t('import.setAsideCount'), value: formats.number(record.setAside.length) },
         ]}
       />
-      <Facts facts={facts} />
-      {placement && <PlacementSummary placement={placement} />}
+      <ChipRow>
+        {qcLabels.map((label) => (
+          <Badge key={label} tone="primary" icon="flask-outline" label={label} />
+        ))}
+        {qcLabels.length === 0 && <Badge label={t('import.noQcSamples')} />}
+      </ChipRow>
+      {placement && placing.axes && <PlacementSummary placement={placement} />}
     </>
   );
 }

@@ -9,7 +9,7 @@ import { AppText } from '../../components/AppText';
 import { FrozenTable } from '../../components/FrozenTable';
 import { TableCell } from '../../components/TableCell';
 import { useWording } from '../../i18n/useWording';
-import { RADIUS, TARGET } from '../../theme/metrics';
+import { SPACE, TARGET } from '../../theme/metrics';
 import { usePalette } from '../../theme/usePalette';
 import { measuredText } from '../Sample/readingText';
 
@@ -30,6 +30,8 @@ export const FirstRows = memo(function FirstRows({
   const leading = firstSelection(survey);
   const place = ({ readings }: CombinedElement): number =>
     leading.indexOf(readings.element) + 1 || elements.length + 1;
+  const sourceHeader = (element: string, column: number): string | undefined =>
+    file.table.headers[column] === element ? undefined : file.table.headers[column];
   const height = (rows.length + 1) * (TARGET * Math.max(1, fontScale) + 1);
   return (
     <>
@@ -40,14 +42,14 @@ export const FirstRows = memo(function FirstRows({
           rows={rows}
           columns={[...elements].sort((a, b) => place(a) - place(b))}
           frozenWidth={128}
-          columnWidth={96}
+          columnWidth={88}
           corner={<TableCell palette={palette} isName isStrong text={t('common.sampleId')} />}
           renderHeader={({ readings, sources }) => (
             <TableCell
               palette={palette}
               isStrong
               text={readings.element}
-              note={file.table.headers[sources[0]!.columns.value.column]}
+              note={sourceHeader(readings.element, sources[0]!.columns.value.column)}
             />
           )}
           renderName={(row) => (
@@ -71,4 +73,5 @@ export const FirstRows = memo(function FirstRows({
   );
 });
 
-const styles = StyleSheet.create({ frame: { borderRadius: RADIUS.card, overflow: 'hidden' } });
+// The table's columns are sized to fill the screen, so it runs from edge to edge.
+const styles = StyleSheet.create({ frame: { marginHorizontal: -SPACE.lg } });
