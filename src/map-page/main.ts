@@ -39,11 +39,8 @@ const relay = createTileRelay();
 let values: { element: string; cleaned: Float64Array; flags: Uint8Array } | undefined;
 let tileLayer: RelayedTileLayer | undefined;
 
-/** QC samples are often read at camp, so they count only if they are shown or are all there is. */
-function extentToFit(points: SurveyPoints): Extent | null {
-  const isQcHidden = scene.style?.hidden.includes('qc') ?? true;
-  return (isQcHidden ? extentOf(points, points.surveyRows) : null) ?? points.extent;
-}
+const extentToFit = (points: SurveyPoints): Extent | null =>
+  scene.style?.hidden.includes('qc') ? points.extent : extentOf(points);
 
 function recolour(): void {
   if (!scene.points || !values) return;
@@ -62,7 +59,7 @@ const handlers: { [Type in MapCommand['type']]: (command: CommandOf<Type>) => vo
     scene.points = surveyPoints(unpackNumbers(lat), unpackNumbers(lon), unpackBytes(isQc));
     recolour();
     const extent = extentToFit(scene.points);
-    if (extent) camera.showSurvey(JSON.stringify(scene.points.extent), extent, kept);
+    if (extent) camera.showSurvey(scene.points.key, extent, kept);
   },
   values({ element, cleaned, flags }) {
     values = { element, cleaned: unpackNumbers(cleaned), flags: unpackBytes(flags) };

@@ -124,7 +124,7 @@ function pinHeads(pins: MapPin[], screen: Frame): PinHead[] {
 function paintPicture(brush: Brush, picture: Picture, scene: Scene, { colours }: MapStyle): void {
   const { frame, points, marks, pins } = picture;
   paintCrosshair(brush, { x: frame.width / 2, y: frame.height / 2 }, colours);
-  paintRings(brush, marks.rings, colours);
+  paintRings(brush, marks.rings, colours, scene.hasImagery);
   paintDots(brush, marks, colours);
   if (scene.selectedRow !== null) {
     const x = points.x[scene.selectedRow]! * frame.scale - frame.left;

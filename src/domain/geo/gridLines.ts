@@ -35,8 +35,9 @@ const ZONE_DEGREES = 6;
 const UTM_LATITUDES = { south: -80, north: 84 };
 const WIDEST_UTM_METRES = 200_000;
 const WIDEST_DEGREES = 90;
-/** A UTM line curves on the map, so it is followed in steps. */
-const PATH_SHARES = [0, 0.25, 0.5, 0.75, 1];
+/** Over a wide view a UTM line curves on the map, so it is followed in steps. */
+const pathShares = (spacing: number): number[] =>
+  spacing <= 1_000 ? [0, 1] : [0, 0.25, 0.5, 0.75, 1];
 
 /**
  * The grid over a view, at the roundest spacing that is no less than `leastMetres` on the ground.
@@ -100,7 +101,7 @@ function utmLines({ extent, ...zone }: ZonePatch, spacing: number): GridLine[] {
 
   function line(axis: GridLine['axis'], value: number): GridLine {
     const [start, end] = ranges[axis === 'x' ? 'y' : 'x'];
-    const path = PATH_SHARES.map((share) => {
+    const path = pathShares(spacing).map((share) => {
       const along = start + (end - start) * share;
       const [easting, northing] = axis === 'x' ? [value, along] : [along, value];
       const { lat, lon } = fromUtm({ ...zone, easting, northing });

@@ -3,9 +3,9 @@ import type { MapColours } from '../bridge';
 import type { Ring } from '../samples/rings';
 import { type Brush, fillWith, FONTS, FULL_TURN, traceCircle } from './brush';
 
-const BAND = 4;
+const BAND = 5;
 /** Anomalous shares swell outward, as their dots are larger. */
-const SWELL: Partial<Record<MapSymbolName, number>> = { missing: -2.5, toP95: 2, aboveP95: 4 };
+const SWELL: Partial<Record<MapSymbolName, number>> = { missing: -3, toP95: 2, aboveP95: 4 };
 /** In radians. One anomalous sample among thousands still shows. */
 const LEAST_SWEEP = 0.12;
 
@@ -28,11 +28,18 @@ function paintShares(brush: Brush, ring: Ring, colours: MapColours): void {
   }
 }
 
-export function paintRings(brush: Brush, rings: Ring[], colours: MapColours): void {
+export function paintRings(
+  brush: Brush,
+  rings: Ring[],
+  colours: MapColours,
+  isOverImagery: boolean,
+): void {
   brush.font = FONTS.label;
   for (const ring of rings) {
-    traceCircle(brush, ring.x, ring.y, ring.radius + 1);
-    fillWith(brush, colours.card);
+    if (isOverImagery) {
+      traceCircle(brush, ring.x, ring.y, ring.radius + 1);
+      fillWith(brush, colours.card);
+    }
     paintShares(brush, ring, colours);
     traceCircle(brush, ring.x, ring.y, ring.radius - BAND);
     fillWith(brush, colours.card);

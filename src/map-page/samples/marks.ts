@@ -14,7 +14,7 @@ export interface Marks {
 }
 
 // Each is a distance on screen between neighbouring samples.
-const RINGS_BELOW = { smallSurvey: 4, largeSurvey: 18 };
+const RINGS_BELOW = { smallSurvey: 4, largeSurvey: 26 };
 const FULL_SIZE_FROM = 22;
 const LABELS_FROM = 28;
 const ENLARGED_FROM = 56;
@@ -37,7 +37,7 @@ export function layOutMarks(
   const size = points.x.length <= SMALL_SURVEY ? 'smallSurvey' : 'largeSurvey';
   if (isClustered && gap < RINGS_BELOW[size]) {
     const { rings, loose } = clusterSamples(points, groups, frame);
-    const dots = visibleDots(points, loose, frame);
+    const dots = loose.length > 0 ? visibleDots(points, loose, frame) : [];
     return { rings, dots, dotScale: LOOSE_DOT_SCALE, hasRoomForLabels: false };
   }
   const dots = visibleDots(points, groups, frame);

@@ -19,7 +19,7 @@ export interface Clusters {
   loose: SymbolGroup[];
 }
 
-const SMALLEST_CELL = 52;
+const SMALLEST_CELL = 64;
 const FEWEST_IN_RING = 4;
 const SYMBOLS = MAP_SYMBOL_NAMES.length;
 
@@ -63,10 +63,8 @@ export function clusterSamples(
       });
     }
   });
-  return {
-    rings,
-    loose: looseRows.map((rows, symbol) => ({ symbol, rows: Uint32Array.from(rows) })),
-  };
+  const loose = looseRows.map((rows, symbol) => ({ symbol, rows: Uint32Array.from(rows) }));
+  return { rings, loose: loose.filter(({ rows }) => rows.length > 0) };
 }
 
 function addToTally(
@@ -95,7 +93,7 @@ function cellBox({ size, columns, ...corner }: Cells, cell: number): Box {
 
 /** As near its samples' centre as it can be without leaving the cell, so no two rings overlap. */
 function ringInside(cell: Box, centre: ScreenPoint, count: number, counts: Uint32Array): Ring {
-  const radius = 12 + 2 * String(count).length;
+  const radius = 13 + 2 * String(count).length;
   const room = radius + 4;
   return {
     x: Math.max(cell.left + room, Math.min(cell.right - room, centre.x)),

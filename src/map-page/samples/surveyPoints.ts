@@ -10,39 +10,49 @@ export interface SurveyPoints {
   isQc: Uint8Array;
   /** Located or not: the population of the class breaks. */
   surveyRows: Uint32Array;
+  /** Of the survey samples, since QC samples are often read at camp. Without any, of the rest. */
   extent: Extent | null;
+  /** Changes when any position does. */
+  key: string;
   middleX: number;
   /** The usual distance between neighbouring samples. */
   spacing: number;
 }
 
-const PROBES = 9;
+const PROBES = 7;
 /** Far enough down the list of neighbours to look past repeat readings of one station. */
 const NEIGHBOUR_RANK = 4;
 
 export function surveyPoints(lat: Float64Array, lon: Float64Array, isQc: Uint8Array): SurveyPoints {
-  const extent = extentOf({ lat, lon });
+  const surveyRows = rowsWithout(isQc);
+  const extent = extentOf({ lat, lon }, surveyRows) ?? extentOf({ lat, lon });
   const middle = extent ? middleLongitude(extent) : 0;
+  const { x, y, key } = project(lat, lon, middle);
+  const spacing = usualSpacing(x, y);
+  return { lat, lon, x, y, key, isQc, surveyRows, extent, spacing, middleX: worldX(middle) };
+}
+
+function rowsWithout(marked: Uint8Array): Uint32Array {
+  const rows = new Uint32Array(marked.length);
+  let count = 0;
+  for (let row = 0; row < marked.length; row++) if (!marked[row]) rows[count++] = row;
+  return rows.subarray(0, count);
+}
+
+function project(
+  lat: Float64Array,
+  lon: Float64Array,
+  middle: number,
+): Pick<SurveyPoints, 'x' | 'y' | 'key'> {
   const x = new Float64Array(lat.length);
   const y = new Float64Array(lat.length);
-  const surveyRows = new Uint32Array(lat.length);
-  let surveyCount = 0;
+  let checksum = 0;
   for (let row = 0; row < lat.length; row++) {
     x[row] = worldX(longitudeNear(lon[row]!, middle));
     y[row] = worldY(lat[row]!);
-    if (!isQc[row]) surveyRows[surveyCount++] = row;
+    checksum += lat[row]! * Math.PI + lon[row]! || 0;
   }
-  return {
-    lat,
-    lon,
-    x,
-    y,
-    isQc,
-    extent,
-    surveyRows: surveyRows.subarray(0, surveyCount),
-    middleX: worldX(middle),
-    spacing: usualSpacing(x, y),
-  };
+  return { x, y, key: String(checksum) };
 }
 
 function usualSpacing(x: Float64Array, y: Float64Array): number {
