@@ -5,7 +5,6 @@ import { expect } from './phone';
 export async function expectAccessible(phone) {
   const { violations } = await new AxeBuilder({ page: phone.page })
     .withTags(['wcag2a', 'wcag2aa'])
-    .exclude('[aria-hidden="true"]')
     .analyze();
   expect(violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`)).toEqual([]);
 }

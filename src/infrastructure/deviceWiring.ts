@@ -1,7 +1,7 @@
 import { deviceFiles } from '@/adapters/expo/deviceFiles';
 import { devicePreferences, deviceSystem } from '@/adapters/expo/deviceSystem';
 import { claimStorage } from '@/adapters/expo/claimStorage';
-import { openDatabaseAsync } from 'expo-sqlite';
+import { openSqlDriver } from '@/adapters/expo/openSqlDriver';
 import { preferenceUseCases } from '@/application/preferences/preferenceUseCases';
 import { createUseCases } from '@/application/useCases';
 import type { Wiring } from '@/presentation/screens/Startup/Startup';
@@ -14,7 +14,7 @@ export const deviceWiring: Wiring = {
   async openUseCases() {
     await claimStorage();
     return createUseCases({
-      ...(await openRepositories(await openDatabaseAsync('field-data.db'))),
+      ...(await openRepositories(await openSqlDriver('field-data.db'))),
       ...documentPorts(),
       ...tilePorts(),
       files: deviceFiles,

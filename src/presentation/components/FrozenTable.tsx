@@ -45,11 +45,15 @@ export function FrozenTable<Row, Column>({
   const palette = usePalette();
   const screen = useWindowDimensions();
   const frozenWidth = widths.frozenWidth * screen.fontScale;
+  const room = screen.width - frozenWidth;
   const columnWidth = Math.max(
     widths.columnWidth * screen.fontScale,
-    (screen.width - frozenWidth) / Math.max(columns.length, 1),
+    room / Math.max(columns.length, 1),
   );
   const rowHeight = TARGET * Math.max(1, screen.fontScale);
+
+  // The last stop is on a column's edge too, since a figure with its first digits hidden misleads.
+  const endGap = columns.length * columnWidth > room + 1 ? room % columnWidth : 0;
 
   const scrolled = useSharedValue(0);
   const [step, setStep] = useState(0);
@@ -107,11 +111,12 @@ export function FrozenTable<Row, Column>({
       <Animated.ScrollView
         horizontal
         bounces={false}
+        snapToInterval={columnWidth}
         onScroll={onScroll}
         scrollEventThrottle={1}
         keyboardShouldPersistTaps="handled"
       >
-        <View style={{ width: frozenWidth + columns.length * columnWidth }}>
+        <View style={{ width: frozenWidth + columns.length * columnWidth + endGap }}>
           {line(corner, renderHeader, palette.raised)}
           <FlashList
             key={listingKey}

@@ -8,6 +8,7 @@ import { ActionButton } from './ActionButton';
 import { AppText } from './AppText';
 import { ButtonRow } from './ButtonRow';
 import { IconAction } from './IconAction';
+import { nameDialog } from './nameDialog';
 
 export interface SheetProps {
   title: string;
@@ -67,7 +68,7 @@ export function Sheet({
       backdropProps={{ 'aria-hidden': true, tabIndex: -1 }}
       containerStyle={{ ...styles.sheet, backgroundColor: palette.card }}
     >
-      <View style={styles.header}>
+      <View ref={(header) => nameDialog(header, title)} style={styles.header}>
         <AppText variant="heading" numberOfLines={3}>
           {title}
         </AppText>

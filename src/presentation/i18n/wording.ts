@@ -27,7 +27,7 @@ export const keepLtr = (text: string, { direction }: Wording): string =>
 export const translateKey = ({ t }: Wording, key: string, values: object = {}): string =>
   t(key, { ...values, defaultValue: key });
 
-const FULL_DISK = /disk is full|no space left|ENOSPC|SQLITE_FULL|quota/i;
+const FULL_DISK = /disk is full|no space left|enough space|out of space|ENOSPC|SQLITE_FULL|quota/i;
 
 export function describeError(error: unknown, wording: Wording): string {
   if (error instanceof Refusal) {

@@ -7,13 +7,14 @@ import { IconAction } from '../components/IconAction';
 import { useWording } from '../i18n/useWording';
 import { HEADER_HEIGHT, SPACE, TARGET } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
+import { InertWhenCovered } from './InertWhenCovered';
 
 export function HeaderBar({ options, back, navigation }: StackHeaderProps): ReactNode {
   const palette = usePalette();
   const { t } = useWording();
   const paddingTop = useSafeAreaInsets().top;
   return (
-    <View
+    <InertWhenCovered
       role="banner"
       style={[
         styles.bar,
@@ -33,7 +34,7 @@ export function HeaderBar({ options, back, navigation }: StackHeaderProps): Reac
         {options.title}
       </AppText>
       <View style={styles.side}>{options.headerRight?.({})}</View>
-    </View>
+    </InertWhenCovered>
   );
 }
 

@@ -1,6 +1,7 @@
 import { NavigationContainer } from '@react-navigation/native';
 import { createStackNavigator, type StackNavigationOptions } from '@react-navigation/stack';
 import { type ReactNode, useMemo } from 'react';
+import { Platform } from 'react-native';
 import { IconAction } from '../components/IconAction';
 import { useWording } from '../i18n/useWording';
 import { AboutPage } from '../screens/Settings/AboutPage';
@@ -19,7 +20,7 @@ import { PrivacyPage } from '../screens/Settings/PrivacyPage';
 import { SettingsPage } from '../screens/Settings/SettingsPage';
 import { navigationTheme } from '../theme/libraryThemes';
 import { usePalette } from '../theme/usePalette';
-import { CrashBoundary } from './CrashBoundary';
+import { ScreenFrame } from './ScreenFrame';
 import { HeaderBar } from './HeaderBar';
 import { type Routes, useRoutes } from './routes';
 
@@ -41,6 +42,8 @@ const EVERY_SCREEN: StackNavigationOptions = {
   header: (props) => <HeaderBar {...props} />,
   headerMode: 'screen',
   cardStyle: { flex: 1 },
+  // In a browser a detached screen has no size, and its table would then draw every row.
+  ...(Platform.OS === 'web' && { detachPreviousScreen: false }),
 };
 const WITH_GEAR: StackNavigationOptions = { headerRight: () => <SettingsGear /> };
 
@@ -52,7 +55,7 @@ export function ScreenStack(): ReactNode {
     <NavigationContainer theme={theme} direction={direction} documentTitle={{ enabled: false }}>
       <Stack.Navigator
         screenOptions={EVERY_SCREEN}
-        screenLayout={({ children }) => <CrashBoundary>{children}</CrashBoundary>}
+        screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
       >
         <Stack.Screen name="Projects" component={ProjectsPage} options={WITH_GEAR} />
         <Stack.Screen name="Project" component={ProjectPage} options={WITH_GEAR} />

@@ -2,7 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { type ReactNode, useCallback, useState } from 'react';
 import { IconAction } from '../../components/IconAction';
 import { useWording } from '../../i18n/useWording';
-import { CrashBoundary } from '../../navigation/CrashBoundary';
+import { ScreenFrame } from '../../navigation/ScreenFrame';
 import { type DatasetTabRoutes, type RouteProps, useRoutes } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
 import { SurveyProvider, useSurvey } from '../../state/SurveyProvider';
@@ -25,7 +25,7 @@ export function DatasetPage({ route }: RouteProps<'Dataset'>): ReactNode {
       <Tabs.Navigator
         backBehavior="none"
         screenOptions={{ headerShown: false }}
-        screenLayout={({ children }) => <CrashBoundary>{children}</CrashBoundary>}
+        screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
         tabBar={(props) => <DatasetTabBar {...props} />}
       >
         <Tabs.Screen name="Table" component={TableTab} />

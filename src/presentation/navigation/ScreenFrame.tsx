@@ -1,10 +1,12 @@
 import type { PropsWithChildren, ReactNode } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
+import { StyleSheet } from 'react-native';
 import { ActionButton } from '../components/ActionButton';
 import { Page } from '../components/Page';
 import { Vacancy } from '../components/Vacancy';
 import { useWording } from '../i18n/useWording';
 import { describeError } from '../i18n/wording';
+import { InertWhenCovered } from './InertWhenCovered';
 import { useRoutes } from './routes';
 
 function CrashNotice({ error, resetErrorBoundary }: FallbackProps): ReactNode {
@@ -29,6 +31,13 @@ function CrashNotice({ error, resetErrorBoundary }: FallbackProps): ReactNode {
   );
 }
 
-export function CrashBoundary({ children }: PropsWithChildren): ReactNode {
-  return <ErrorBoundary FallbackComponent={CrashNotice}>{children}</ErrorBoundary>;
+/** Around every screen, so that a crash in one leaves a way back. */
+export function ScreenFrame({ children }: PropsWithChildren): ReactNode {
+  return (
+    <InertWhenCovered style={styles.frame}>
+      <ErrorBoundary FallbackComponent={CrashNotice}>{children}</ErrorBoundary>
+    </InertWhenCovered>
+  );
 }
+
+const styles = StyleSheet.create({ frame: { flex: 1 } });

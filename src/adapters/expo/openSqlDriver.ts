@@ -1,0 +1,29 @@
+import { openDatabaseAsync, type SQLiteStatement } from 'expo-sqlite';
+import type { SqlDriver, SqlValue } from '../sqlite/sqlConnection';
+
+export async function openSqlDriver(fileName: string): Promise<SqlDriver> {
+  const database = await openDatabaseAsync(fileName);
+
+  async function withStatement<Result>(
+    sql: string,
+    task: (statement: SQLiteStatement) => Promise<Result>,
+  ): Promise<Result> {
+    const statement = await database.prepareAsync(sql);
+    try {
+      return await task(statement);
+    } finally {
+      // Finalising a failed statement fails too, and expo-sqlite's own calls let that hide the cause.
+      await statement.finalizeAsync().catch(() => undefined);
+    }
+  }
+
+  return {
+    runAsync: (sql, params) => withStatement(sql, (statement) => statement.executeAsync(params)),
+    getAllAsync: <Row>(sql: string, params: SqlValue[]) =>
+      withStatement(sql, async (statement) =>
+        (await statement.executeAsync<Row>(params)).getAllAsync(),
+      ),
+    execAsync: (sql) => database.execAsync(sql),
+    closeAsync: () => database.closeAsync(),
+  };
+}
