@@ -37,7 +37,9 @@ describe('limits', () => {
     expect(await messageFor(rows(50_001))).toMatch(/50,001 rows. The limit is 50,000/);
     expect(await messageFor(columns(2_001))).toMatch(/2,001 columns. The limit is 2,000/);
     expect(await messageFor(new Uint8Array(100_000_000).fill(0x31))).toMatch(/^Line 1 is over/);
-    expect(await messageFor(`ID,Cu\n${'1'.repeat(600_000)}`)).toMatch(/^Line 2 is over/);
+    for (const length of [600_000, 9_000_000]) {
+      expect(await messageFor(`ID,Cu\n${'1'.repeat(length)}`)).toMatch(/^Line 2 is over/);
+    }
   });
 
   it('refuses an oversized file without reading it, and lets go of the picker’s copy', async () => {

@@ -26,6 +26,9 @@ export const ENCODINGS = [
 export type Encoding = (typeof ENCODINGS)[number];
 
 const MEGABYTE = 1_000_000;
+const MOST_BYTES_PER_CHARACTER = 4;
+const LINE_FEED = 0x0a;
+const CARRIAGE_RETURN = 0x0d;
 
 /** The opening bytes of files that people pick by mistake. */
 const SIGNATURES = [
@@ -50,10 +53,19 @@ export function refuseForeignFile(name: string, bytes: Uint8Array): void {
   const signature = SIGNATURES.find((kind) => kind.bytes.every((byte, at) => bytes[at] === byte));
   if (signature) throw new Refusal('import', signature.reason);
   if (SPECTRUM_NAME.test(name)) throw new Refusal('import', 'spectrum');
-  // Seen before decoding, which for one endless line would take seconds and much memory.
-  const opening = bytes.subarray(0, 4 * LONGEST_ROW);
-  if (opening.length < bytes.length && !opening.includes(0x0a) && !opening.includes(0x0d)) {
-    refuseLongRow(1);
+  refuseEndlessLine(bytes);
+}
+
+/** Looked for before decoding, which for one endless line would take seconds and much memory. */
+function refuseEndlessLine(bytes: Uint8Array): void {
+  const stretch = MOST_BYTES_PER_CHARACTER * LONGEST_ROW;
+  for (let start = 0; start + stretch < bytes.length; start += stretch) {
+    const part = bytes.subarray(start, start + stretch);
+    if (part.includes(LINE_FEED) || part.includes(CARRIAGE_RETURN)) continue;
+    const before = bytes.subarray(0, start);
+    let line = 1;
+    for (let at = -1; (at = before.indexOf(LINE_FEED, at + 1)) !== -1;) line++;
+    refuseLongRow(line);
   }
 }
 
