@@ -40,6 +40,6 @@ export interface ImportChoices {
 /** What a file leaves open, and no default can safely settle. */
 export type Question =
   | { kind: 'decimalMark'; header: string; text: string; line: number }
-  | { kind: 'lowMajors' | 'overWhole'; header: string };
+  | { kind: 'lowMajors' | 'overWhole' | 'pctInTitle'; header: string };
 
 export const validErrorFactor = z.number().gt(0).max(10);

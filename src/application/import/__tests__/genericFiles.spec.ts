@@ -70,6 +70,24 @@ describe('headers', () => {
     ]);
   });
 
+  it.each([
+    [
+      [
+        ',Method,AQ200,AQ200',
+        ',Analyte,Cu,Fe',
+        ',Unit,PPM,%',
+        ',MDL,0.1,0.01',
+        'Sample,Type,,',
+        '007,Soil,12,4.5',
+      ],
+    ],
+    [['ELEMENTS,Cu,Fe', 'UNITS,ppm,%', 'DETECTION,1,0.5', 'METHOD,4A,4A', '="007",12,4.5']],
+    [['Sample,Cu,,Fe,', ',ppm,error,%,error', '007,12,1,4.5,0.1']],
+  ])('reads the laboratory layout %j', async (file) => {
+    const { ids, values } = await importText(file);
+    expect([ids, values]).toEqual([['007'], { Cu: [12], Fe: [45_000] }]);
+  });
+
   it('does not take a row of NA and ND for a header', async () => {
     const { ids, cells } = await importText(['Code,Na,Nd,Depth', 'first,NA,ND,NA', 'second,5,6,1']);
     expect([ids, cells.Nd[0][0]]).toEqual([['first', 'second'], 'nd']);
@@ -99,6 +117,7 @@ describe('units and oxides', () => {
     expect(await valuesOf(file, { unitAnswer: 'allPct' })).toEqual({ Fe: [40_000], Cu: [200_000] });
     expect(await valuesOf(file, { unitAnswer: 'allPpm' })).toEqual({ Fe: [4], Cu: [20] });
     expect(await valuesOf(file, { units: { 1: 'pct' } })).toEqual({ Fe: [40_000], Cu: [20] });
+    expect(await refusalOf(['Results in %', 'ID,Cu', 'A,0.5'])).toBe('pctInTitle');
     expect(await refusalOf(['ID,SiO2', 'A,600000'])).toBe('overWhole');
   });
 

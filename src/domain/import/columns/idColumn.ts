@@ -6,9 +6,11 @@ const LOOSE_NAME =
 const NOT_AN_ID = /^(test label|project|operator|user|inspector)/;
 const UNNAMED = /^(unnamed \d+)?$/;
 
-/** Takes off the apostrophe that keeps an ID such as `=A1` from being run by a spreadsheet. */
-export const readSampleId = (cell: string): string =>
-  cell[0] === "'" && /^'+[=+\-@\t\r]/.test(cell) ? cell.slice(1) : cell;
+/** Takes off what keeps a spreadsheet from changing an ID, as in `'=A1` and `="007"`. */
+export function readSampleId(cell: string): string {
+  if (cell[0] === '=') return /^="([^"]*)"$/.exec(cell)?.[1] ?? cell;
+  return cell[0] === "'" && /^'+[=+\-@\t\r]/.test(cell) ? cell.slice(1) : cell;
+}
 
 /**
  * The column of sample IDs: of the likeliest headers, the one with the most distinct values.

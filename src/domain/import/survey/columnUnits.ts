@@ -5,6 +5,7 @@ import { type ConcentrationUnit, PPM_PER_UNIT } from '../../readings/units';
 import type { Work } from '../../work';
 import { type Dialect, isAnalyser } from '../dialects';
 import type { ImportChoices, Question, UnitAnswer } from '../importChoices';
+import type { DelimitedTable } from '../table/delimitedTable';
 import type { ColumnReading } from './columnReader';
 import type { SampleRows } from './readRows';
 
@@ -21,6 +22,7 @@ const MAJOR_ELEMENTS = [...MATRIX_ELEMENTS, 'Ca', 'Mg', 'K', 'Na', 'Ti'];
 const BORDERLINE_ELEMENTS = ['Mn', 'P', 'S', 'C'];
 const LARGEST_TOTAL_IN_PCT = 200;
 const LEAST_MATRIX_IN_PPM = 100;
+const PCT_IN_TITLE = /(^|[^\d\s])\s*%|per\s?cent/i;
 const WHOLE_PPM = 1_000_000;
 const MOST_ROWS_WEIGHED = 2_000;
 
@@ -64,7 +66,7 @@ function answeredUnit(answer: UnitAnswer, species: Species, largest: number): Co
  */
 export function* settleUnits(
   { columns, ppmPerUnit }: SampleRows,
-  headers: readonly string[],
+  { headers, title }: DelimitedTable,
   dialect: Dialect,
   { units: chosen = {}, unitAnswer }: ImportChoices,
 ): Work<{ units: ColumnUnit[]; question: Question | null }> {
@@ -112,6 +114,8 @@ export function* settleUnits(
         MATRIX_ELEMENTS.includes(species.formula) &&
         median(amountsIn(column, weighedRows))! < LEAST_MATRIX_IN_PPM;
       if (isLowMatrix) question ??= { kind: 'lowMajors', header };
+      if (unit === 'ppm' && largest <= 100 && PCT_IN_TITLE.test(title))
+        question ??= { kind: 'pctInTitle', header };
       if (largest * PPM_PER_UNIT[unit] > WHOLE_PPM) question ??= { kind: 'overWhole', header };
     }
   }

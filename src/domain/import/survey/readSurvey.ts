@@ -106,11 +106,7 @@ export function* readSurvey(
   );
   if (isReversed) yield* within(0.75, 0.75, reverseSamples(rows));
 
-  const { units, question } = yield* within(
-    0.75,
-    0.75,
-    settleUnits(rows, table.headers, dialect, choices),
-  );
+  const { units, question } = yield* within(0.75, 0.75, settleUnits(rows, table, dialect, choices));
   const errorFactor = choices.errorFactor ?? dialect.errorFactor;
   const rules = {
     errorFactor,

@@ -17,6 +17,8 @@ export interface Section {
 export interface DelimitedTable {
   text: string;
   separator: Separator;
+  /** The lines above the header. */
+  title: string;
   /** One per column, over all the sections. An unnamed column has ''. */
   headers: string[];
   sections: Section[];
@@ -132,7 +134,8 @@ export function* openTable(text: string): Work<DelimitedTable> {
       limit: FILE_LIMITS.rows,
     });
   }
-  return { text, separator, headers, sections, rowCount, rows };
+  const title = preamble.map((row) => row.text).join('\n');
+  return { text, separator, title, headers, sections, rowCount, rows };
 }
 
 /** A row's cells in the file's own order, untrimmed. */

@@ -41,6 +41,18 @@ const isRemarkRow = (cells: readonly string[]): boolean => {
   return LIMITS_ROW_LABEL.test(label) || METHOD_ROW_LABEL.test(label);
 };
 
+/** A row that names the ID or coordinate columns, and is empty under the elements. */
+const isFieldRow = (cells: readonly string[], names: readonly string[]): boolean =>
+  cells.some(namesField) &&
+  cells.every((cell, at) => !cell || (!isNumber(cell) && !parseElementHeader(names[at] ?? '')));
+
+/** "Units" and "Method" at the start of a header's row name that row, not their column. */
+const namesField = (cell: string): boolean =>
+  ![undefined, 'unit', 'method'].includes(fieldNamed(cell));
+
+const withFields = (names: readonly string[], cells: readonly string[]): string[] =>
+  names.map((name, at) => (!namesField(name) && namesField(cells[at] ?? '') ? cells[at]! : name));
+
 function withUnits(names: readonly string[], units: readonly string[]): string[] {
   let element = '';
   return names.map((name, at) => {
@@ -50,7 +62,7 @@ function withUnits(names: readonly string[], units: readonly string[]): string[]
     if (element && unit && (name || (isHeaderQualifier(unit) && !parseUnit(unit)))) {
       return `${element} ${unit}`;
     }
-    return !fieldNamed(name) && fieldNamed(unit) ? unit : name;
+    return name;
   });
 }
 
@@ -76,7 +88,10 @@ export function readHeading(rowAt: (offset: number) => string[] | undefined): He
     if (!cells) break;
     const isUnits = isUnitRow(cells, names);
     if (isUnits) units = cells;
-    if (isUnits || isRemarkRow(cells)) rowsBelow = offset;
+    const hasFields =
+      isUnits || (!own.some(namesField) && elementCount(own) > 0 && isFieldRow(cells, names));
+    if (hasFields) names = withFields(names, cells);
+    if (hasFields || isRemarkRow(cells)) rowsBelow = offset;
     else if (cells.some(isNumber)) break;
   }
   if (units) names = withUnits(names, units);
