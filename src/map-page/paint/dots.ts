@@ -7,6 +7,8 @@ import { type Brush, fillWith, pixelRatio, strokeWith, traceCircle } from './bru
 
 const OUTLINE_ROOM = 2;
 const CIRCLE_GAP = 4;
+/** On smaller dots, which overlap, it would wash the colour out. */
+const LIGHT_EDGE_FROM_SCALE = 0.6;
 
 const dotRadius = (symbol: number, scale: number): number =>
   SYMBOL_RADII[MAP_SYMBOL_NAMES[symbol]!] * scale;
@@ -45,7 +47,8 @@ function paintSymbol(brush: Brush, name: MapSymbolName, scale: number, colours: 
     return;
   }
   // A light edge on the background classes would outshine the anomalies.
-  if (name === 'aboveP95') strokeWith(brush, outline.light, 3.6 * scale);
+  if (name === 'aboveP95' && scale >= LIGHT_EDGE_FROM_SCALE)
+    strokeWith(brush, outline.light, 3.6 * scale);
   strokeWith(brush, outline.dark, 1.6 * scale);
   fillWith(brush, symbols[name]);
 }

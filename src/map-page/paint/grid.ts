@@ -6,6 +6,8 @@ import { type Brush, FONTS, paintPlate, plateWidth, strokeWith } from './brush';
 export const EDGE_LABEL_ROOM = 18;
 const INSET = EDGE_LABEL_ROOM / 2;
 const ON_EDGE = 2;
+/** The app's strip of scale and credit covers the foot of the page. */
+const FOOT_ROOM = 40;
 
 function trace(brush: Brush, path: ScreenPoint[]): void {
   brush.beginPath();
@@ -79,7 +81,7 @@ export function paintGridLabels(brush: Brush, grid: Grid, frame: Frame, style: M
     const [across, length, depth] =
       line.axis === 'x'
         ? (['y', frame.width, frame.height] as const)
-        : (['x', frame.height, frame.width] as const);
+        : (['x', frame.height - FOOT_ROOM, frame.width] as const);
     const near = ends.find((end) => end[across] < ON_EDGE);
     const end = near ?? ends.find((far) => far[across] > depth - ON_EDGE);
     if (!end) continue;
@@ -95,7 +97,7 @@ export function paintGridLabels(brush: Brush, grid: Grid, frame: Frame, style: M
     if (!isClear) continue;
     takenByEdge.set(edge, [...taken, label]);
 
-    const inset = near ? INSET : depth - INSET;
+    const inset = near ? INSET : depth - INSET - (line.axis === 'x' ? FOOT_ROOM : 0);
     brush.save();
     if (line.axis === 'x') brush.translate(label.along, inset);
     else brush.transform(0, -1, 1, 0, inset, label.along);
