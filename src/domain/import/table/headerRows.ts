@@ -6,6 +6,7 @@ const NO_NAME = /^(|NA|ND|na|nd|[<>-].*|[\d.,]+)$/;
 const LIMITS_ROW_LABEL =
   /^((lower|upper) )?(l\.?o\.?d|lor|[lmu]?dl|lld|detection|det\.? lim|limit)s?\b\W*(limits?|of detection)?\W*$/i;
 const METHOD_ROW_LABEL = /^(analy\w+ )?(methods?|scheme|digest\w*|technique|description)\W*$/i;
+const SAMPLE_FIELD = /^(sampleId|sampleType|latitude|longitude|easting|northing|x|y|zone)$/;
 const MOST_SUBHEADINGS = 6;
 
 const isNumber = (cell: string): boolean => NUMBER.test(cell);
@@ -46,9 +47,7 @@ const isFieldRow = (cells: readonly string[], names: readonly string[]): boolean
   cells.some(namesField) &&
   cells.every((cell, at) => !cell || (!isNumber(cell) && !parseElementHeader(names[at] ?? '')));
 
-/** "Units" and "Method" at the start of a header's row name that row, not their column. */
-const namesField = (cell: string): boolean =>
-  ![undefined, 'unit', 'method'].includes(fieldNamed(cell));
+const namesField = (cell: string): boolean => SAMPLE_FIELD.test(fieldNamed(cell) ?? '');
 
 const withFields = (names: readonly string[], cells: readonly string[]): string[] =>
   names.map((name, at) => (!namesField(name) && namesField(cells[at] ?? '') ? cells[at]! : name));
