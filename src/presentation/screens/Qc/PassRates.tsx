@@ -1,6 +1,5 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import { CHECK_KINDS } from '@/domain/qc/check';
 import type { Findings, PassRate } from '@/domain/qc/findings';
 import { AppText } from '../../components/AppText';
@@ -61,7 +60,7 @@ function Rate({ rate }: { rate?: PassRate }): ReactNode {
   if (!rate) {
     return (
       <View role="cell" style={styles.rate}>
-        <ActivityIndicator size={20} aria-label={wording.t('common.loading')} />
+        <AppText variant="caption">{wording.t('common.loading')}</AppText>
       </View>
     );
   }

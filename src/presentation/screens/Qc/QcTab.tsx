@@ -1,4 +1,4 @@
-import { type ReactNode, useState } from 'react';
+import { memo, type ReactNode, useMemo, useState } from 'react';
 import type { QcInputs } from '@/application/qc/qcUseCases';
 import { CHECK_KINDS, type CheckKind } from '@/domain/qc/check';
 import type { Crm } from '@/domain/qc/crm';
@@ -41,7 +41,8 @@ const rulesKey = ({ dataset, settings, library }: QcInputs): unknown[] => [
 
 function Judged({ library }: { library: Crm[] }): ReactNode {
   const { qc } = useUseCases();
-  const inputs = { ...useSurvey(), library };
+  const survey = useSurvey();
+  const inputs = useMemo(() => ({ ...survey, library }), [survey, library]);
   const review = useDerived(
     ['qcReview', inputs.dataset.selectedElements, ...rulesKey(inputs)],
     (pacing) => qc.review(inputs, pacing),
@@ -51,12 +52,19 @@ function Judged({ library }: { library: Crm[] }): ReactNode {
 }
 
 /** The selected elements' verdicts show at once, and those of the others follow. */
-function Verdicts({ inputs, review }: { inputs: QcInputs; review: QcReview }): ReactNode {
+const Verdicts = memo(function Verdicts({
+  inputs,
+  review,
+}: {
+  inputs: QcInputs;
+  review: QcReview;
+}): ReactNode {
   const { t } = useWording();
   const { qc } = useUseCases();
   const overall = useDerived(
     ['qcOverall', ...rulesKey(inputs)],
-    (pacing) => qc.overall(inputs, pacing),
+    // Progress is not reported, since each step would render the whole tab again.
+    ({ signal }) => qc.overall(inputs, { signal }),
     { keepPrevious: true },
   );
   const [kind, setKind] = useState<CheckKind>(() => mostPressingKind(review));
@@ -99,7 +107,7 @@ function Verdicts({ inputs, review }: { inputs: QcInputs; review: QcReview }): R
       )}
     </>
   );
-}
+});
 
 const mostPressingKind = ({ selected, insertion }: QcReview): CheckKind =>
   CHECK_KINDS.find((kind) => selected.rates[kind].fail > 0) ??
