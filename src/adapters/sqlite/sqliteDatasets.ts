@@ -64,15 +64,48 @@ function chunkEnd(text: string, start: number): number {
   return text.codePointAt(end - 1)! > 0xffff ? end + 1 : end;
 }
 
+interface Chunk {
+  start: number;
+  bytes: Uint8Array;
+  /** Where the part's last chunk starts. */
+  lastStart: number;
+}
+
+// One row at a time: in a browser, expo-sqlite lets each blob of a result overwrite the one before.
+const SELECT_CHUNK = `
+  SELECT start, bytes,
+    (SELECT max(start) FROM dataset_parts WHERE dataset_id = ? AND name = ?) AS lastStart
+  FROM dataset_parts WHERE dataset_id = ? AND name = ? AND start <= ? ORDER BY start DESC LIMIT 1`;
+
 export function sqliteDatasets(sql: SqlConnection): DatasetRepository {
+  /** The chunk that holds an offset. Without `driver`, it is read outside any transaction. */
+  async function chunkAt(
+    datasetId: string,
+    name: string,
+    offset: number,
+    driver?: SqlDriver,
+  ): Promise<Chunk> {
+    const params = [datasetId, name, datasetId, name, offset];
+    const [chunk] = await (driver
+      ? driver.getAllAsync<Chunk>(SELECT_CHUNK, params)
+      : sql.all<Chunk>(SELECT_CHUNK, ...params));
+    if (!chunk) throw new Refusal('storage', 'gone');
+    return chunk;
+  }
+
   async function readPart(datasetId: string, name: string): Promise<Uint8Array> {
-    const chunks = await sql.all<{ bytes: Uint8Array }>(
-      'SELECT bytes FROM dataset_parts WHERE dataset_id = ? AND name = ? ORDER BY start',
-      datasetId,
-      name,
-    );
-    if (chunks.length === 0) throw new Refusal('storage', 'gone');
-    return joinBytes(chunks.map(({ bytes }) => bytes));
+    const first = await chunkAt(datasetId, name, 0);
+    if (first.lastStart === 0) return joinBytes([first.bytes]);
+    // In one transaction, so that no write falls between two chunks.
+    const pieces: Uint8Array[] = [];
+    await sql.transaction(async (driver) => {
+      for (let offset = 0, last = 0; offset <= last; offset += CHUNK_BYTES) {
+        const chunk = await chunkAt(datasetId, name, offset, driver);
+        pieces.push(chunk.bytes.slice());
+        last = chunk.lastStart;
+      }
+    });
+    return joinBytes(pieces);
   }
 
   return {
@@ -88,8 +121,8 @@ export function sqliteDatasets(sql: SqlConnection): DatasetRepository {
         }
         for (let start = 0; start < sourceText.length; start = chunkEnd(sourceText, start)) {
           await onProgress?.((1 + start / sourceText.length) / 2);
-          // A NUL would end the text on its way to SQLite.
           const chunk = sourceText.slice(start, chunkEnd(sourceText, start));
+          // A NUL would end the text on its way to SQLite.
           const bound = chunk.includes('\0') ? utf8fromStringLoose(chunk) : chunk;
           await driver.runAsync(INSERT_CHUNK, [dataset.id, SOURCE, start, bound]);
         }
@@ -104,18 +137,14 @@ export function sqliteDatasets(sql: SqlConnection): DatasetRepository {
       decodeReadings(element, await readPart(datasetId, readingsPart(element))),
 
     async sourceText(datasetId, start, end) {
-      const chunks = await sql.all<{ start: number; bytes: Uint8Array }>(
-        `SELECT start, bytes FROM dataset_parts
-         WHERE dataset_id = ? AND name = ? AND start >= ? AND start <= ? ORDER BY start`,
-        datasetId,
-        SOURCE,
-        start - CHUNK_CHARACTERS,
-        end,
-      );
-      const first = chunks[0];
-      if (!first) throw new Refusal('storage', 'gone');
-      const text = chunks.map(({ bytes }) => utf8toStringLoose(bytes)).join('');
-      return text.slice(start - first.start, end - first.start);
+      let text = '';
+      for (let isLast = false; !isLast && start + text.length < end;) {
+        const offset = start + text.length;
+        const chunk = await chunkAt(datasetId, SOURCE, offset);
+        text += utf8toStringLoose(chunk.bytes).slice(offset - chunk.start, end - chunk.start);
+        isLast = chunk.start === chunk.lastStart;
+      }
+      return text;
     },
   };
 }
