@@ -79,5 +79,6 @@ const styles = StyleSheet.create({
     alignContent: 'center',
     justifyContent: 'space-between',
     columnGap: SPACE.sm,
+    paddingTop: SPACE.sm,
   },
 });
