@@ -88,6 +88,16 @@ describe('headers', () => {
     expect([ids, values]).toEqual([['007'], { Cu: [12], Fe: [45_000] }]);
   });
 
+  it('keeps the rows of a first header that a later, wider one spells and orders differently', async () => {
+    const file = [
+      'ZN_PPM,SAMPLE,DATE,CU_PPM',
+      '2,A,x,1',
+      'Sample,Date,Cu ppm,Zn ppm,Pb ppm',
+      'B,x,3,4,5',
+    ];
+    expect(await valuesOf(file)).toEqual({ Cu: [1, 3], Zn: [2, 4], Pb: [null, 5] });
+  });
+
   it('does not take a row of NA and ND for a header', async () => {
     const { ids, cells } = await importText(['Code,Na,Nd,Depth', 'first,NA,ND,NA', 'second,5,6,1']);
     expect([ids, cells.Nd[0][0]]).toEqual([['first', 'second'], 'nd']);
@@ -169,7 +179,7 @@ describe('decimal marks', () => {
       [1234, 5.5],
     ],
     [
-      ['ID;Cu', 'A;1.234', 'B;5'],
+      ['ID;Cu;Zn', 'A;1.234;0.5', 'B;5;1'],
       [1.234, 5],
     ],
     [['ID;Cu;Zn', 'A;1,234;0,5'], [1.234]],
@@ -181,16 +191,18 @@ describe('decimal marks', () => {
     expect((await valuesOf(file)).Cu).toEqual(expected);
   });
 
-  it.each([[['ID,Cu', 'A,"1,234"', 'B,5']], [['ID;Cu', 'A;1,234']], [['ID;Cu;Zn', 'A;1.234;0,5']]])(
-    'asks about %j',
-    async (file) => {
-      expect(await refusalOf(file)).toBe('decimalMark');
-      const answers = await Promise.all(
-        [...'.,'].map((decimalMark) => valuesOf(file, { decimalMark })),
-      );
-      expect(answers.map(({ Cu }) => Cu[0]).sort()).toEqual([1.234, 1234]);
-    },
-  );
+  it.each([
+    [['ID,Cu', 'A,"1,234"', 'B,5']],
+    [['ID;Cu', 'A;1,234']],
+    [['ID;Cu', 'A;1.234', 'B;5']],
+    [['ID;Cu;Zn', 'A;1.234;0,5']],
+  ])('asks about %j', async (file) => {
+    expect(await refusalOf(file)).toBe('decimalMark');
+    const answers = await Promise.all(
+      [...'.,'].map((decimalMark) => valuesOf(file, { decimalMark })),
+    );
+    expect(answers.map(({ Cu }) => Cu[0]).sort()).toEqual([1.234, 1234]);
+  });
 
   it('finds the one cell that settles a long column', async () => {
     const rows = Array.from({ length: 999 }, (_, row) => `S${row};${row === 1 ? '2,5' : '1,234'}`);

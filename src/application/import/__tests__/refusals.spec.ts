@@ -10,6 +10,7 @@ it.each([
   ['noRows', 'ID,Cu\n'],
   ['noElements', 'Name,Lat,Lon\nA,1,2\n'],
   ['noSamples', 'Mode,Cu,Cu +/-\nCal Check,,\n'],
+  ['otherUnit', 'Reading No,Units,Pb,Pb Error\n1,mg/cm2,1,1\n'],
   ['misaligned', 'ID,Cu\nA,1,5\nB,2,5\nC,3\n'],
   ['transposed', 'Sample,A1,A2\nCu,1,2\nZn,3,4\n'],
   ['transposed', 'Element,101,102\nSiO2 (%),61.5,60\nCu,1,2\nZn,3,4\n'],

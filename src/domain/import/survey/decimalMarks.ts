@@ -16,8 +16,11 @@ const soleMark = (proof: Proof): DecimalMark | undefined =>
 function groupingFrom(own: Proof, file: Proof, separator: Separator): Grouping {
   const mark = soleMark(own);
   if (mark) return groupingUnder(mark);
-  if (own['.'] || soleMark(file) !== ',') return { '.': false, ',': undefined };
-  return { '.': undefined, ',': separator === ',' ? undefined : false };
+  if (!own['.'] && soleMark(file) === ',') {
+    return { '.': undefined, ',': separator === ',' ? undefined : false };
+  }
+  // Semicolons come from the countries that write a thousand as 1.000, so there a point needs proof.
+  return { '.': separator === ';' && !file['.'] ? undefined : false, ',': undefined };
 }
 
 /**

@@ -81,7 +81,8 @@ function refuseWithoutSamples({ tableRows, setAside }: SampleRows, { dialect }: 
   const needed = isAnalyser(dialect) ? 1 : Math.max(1, misaligned.length);
   if (tableRows.length >= needed) return;
   if (misaligned[0]) throw new Refusal('import', 'misaligned', { line: misaligned[0].line });
-  throw new Refusal('import', 'noSamples');
+  const foreign = setAside.find(({ reason }) => reason === 'otherUnit');
+  throw new Refusal('import', foreign ? 'otherUnit' : 'noSamples', { line: foreign?.line ?? 0 });
 }
 
 /** Reads the whole table or, for a first look, only its first `rowCount` rows. */

@@ -2,7 +2,7 @@ import { FILE_LIMITS } from '@/config/limits';
 import { Refusal } from '../../refusal';
 import type { Work } from '../../work';
 import { findHeader, isBlankRow, sharesNames, trimmedCells } from './findHeader';
-import { readHeading } from './headerRows';
+import { nameKey, readHeading } from './headerRows';
 import { rowScanner, type Separator, splitRow, type TextRow } from './rowScanner';
 
 /** One header of a file. Most files have one; a Bruker's repeats, and its columns move. */
@@ -46,7 +46,7 @@ function sectionMaker(headers: string[]): (names: string[]) => Section {
   return (names) => {
     const seen = new Map<string, number>();
     const columns = names.map((name) => {
-      const key = name.toLowerCase();
+      const key = nameKey(name);
       const repeat = seen.get(key) ?? 0;
       seen.set(key, repeat + 1);
       const known = columnsByName.get(key) ?? [];

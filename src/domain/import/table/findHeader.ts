@@ -24,10 +24,14 @@ export function trimmedCells(row: string, separator: Separator): string[] {
 }
 
 /** Whether two rows name the same things, as a header and its repeat do. */
-export function sharesNames(cells: readonly string[], header: readonly string[]): boolean {
+export function sharesNames(
+  cells: readonly string[],
+  header: readonly string[],
+  least = 2,
+): boolean {
   const names = distinctNames(header);
   const shared = [...distinctNames(cells)].filter((name) => names.has(name));
-  return shared.length >= Math.min(2, names.size) && headerScore(shared) >= 1;
+  return shared.length >= Math.min(least, names.size) && headerScore(shared) >= 1;
 }
 
 export interface HeaderPlace {
@@ -69,7 +73,7 @@ function bestHeader(
   }
   // A Bruker's first header may name fewer columns than a later one.
   const names = best.cells;
-  const first = rows.find(({ cells }) => cells[0] === names[0] && sharesNames(cells, names));
+  const first = rows.find(({ cells }) => sharesNames(cells, names, cells[0] === names[0] ? 2 : 4));
   const header = first ?? best;
   return { separator, header, preamble: rows.slice(0, rows.indexOf(header)), rank };
 }

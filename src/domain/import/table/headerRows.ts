@@ -11,9 +11,12 @@ const MOST_SUBHEADINGS = 6;
 
 const isNumber = (cell: string): boolean => NUMBER.test(cell);
 
-/** In lower case. "NA" and "ND" are left out: they are more often values than sodium and neodymium. */
+/** The same for two spellings of a header, such as "Cu Err" and "CU_ERR". */
+export const nameKey = (name: string): string => name.toLowerCase().replace(/[ _]+/g, ' ');
+
+/** As keys. "NA" and "ND" are left out: they are more often values than sodium and neodymium. */
 export const distinctNames = (cells: readonly string[]): Set<string> =>
-  new Set(cells.filter((cell) => !NO_NAME.test(cell)).map((cell) => cell.toLowerCase()));
+  new Set(cells.filter((cell) => !NO_NAME.test(cell)).map(nameKey));
 
 /** How much a row looks like a header: the names in it that the app knows. */
 export function headerScore(cells: readonly string[]): number {
