@@ -1,14 +1,10 @@
 import { readFileSync } from 'node:fs';
-import { english } from '../../src/presentation/i18n/english';
 
 const escaped = (text) => text.replace(/[.*+?^$()|[\]\\]/g, '\\$&');
 
 /** Gives, for a translation key, a pattern that matches the start of its text. */
 function patternsOf(language) {
-  const texts =
-    language === 'en'
-      ? english
-      : JSON.parse(readFileSync(`src/presentation/i18n/locales/${language}.json`, 'utf8'));
+  const texts = JSON.parse(readFileSync(`src/presentation/i18n/locales/${language}.json`, 'utf8'));
   return (key, ending = '') => {
     const text = key.split('.').reduce((group, name) => group[name], texts);
     return new RegExp(`^\\W*${escaped(text).replace(/\{\{.*?\}\}/g, '.*')}${ending}`);

@@ -1,6 +1,6 @@
 import 'intl-pluralrules';
 import { createInstance } from 'i18next';
-import { english } from './english';
+import english from './locales/en.json';
 
 export const translator = createInstance();
 
