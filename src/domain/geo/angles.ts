@@ -13,6 +13,7 @@ const LARGEST_COORDINATE = 1e9;
 
 const DIRECTION_MARKS = /[\u200e\u200f\u061c\u2066-\u2069]/g;
 const FULL_WIDTH = /[\uff01-\uff5e]+/g;
+const ACCOUNTING_BRACKETS = /^\((.+)\)$/;
 const SECONDS_AFTER_MINUTES = /(\d\s*m\s*[\d.,]+\s*)s/;
 const UNIT_WORDS = /deg(?:rees?)?|min(?:utes?)?|sec(?:onds?)?|[dm]/g;
 const COMPASS_POINTS = /north|south|east|west|[nsew]/gi;
@@ -36,6 +37,7 @@ export function parseAngle(text: string, axis: Axis): number {
     .replace(DIRECTION_MARKS, '')
     .replace(FULL_WIDTH, (characters) => characters.normalize('NFKC'))
     .replace(/[−–]/g, '-')
+    .replace(ACCOUNTING_BRACKETS, '-$1')
     .replace(SECONDS_AFTER_MINUTES, '$1 ')
     .replace(UNIT_WORDS, ' ');
   const [point, secondPoint] = written.match(COMPASS_POINTS) ?? [];
@@ -84,7 +86,7 @@ const BAND_S_NORTHINGS = { least: 3_540_000, most: 4_434_000 };
  * that S means south. Beside a `northing` that lies in band S it could be either, and settles nothing.
  */
 export function parseZone(text: string, northing = NaN): WrittenZone | null {
-  const written = text.trim().toUpperCase();
+  const written = text.normalize('NFKC').trim().toUpperCase();
   const epsg = EPSG_CODE.exec(written);
   const [, number, letters] = ZONE_TEXT.exec(written) ?? [];
   const zone = Number(epsg ? epsg[2] : number);

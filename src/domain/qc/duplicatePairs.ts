@@ -1,5 +1,6 @@
-import { isSurveyType, type SampleTags, type SampleType } from '../datasets/samples';
-import { idKey, keyWithoutSuffix, markedOriginalId } from './duplicateNames';
+import { isSurveyType, type SampleTags } from '../datasets/samples';
+import { finish, type Work } from '../work';
+import { idKey, keyWithoutSuffix } from './duplicateNames';
 import type { Pair } from './tagging';
 
 /** Why two samples may be a pair. The last is for a duplicate whose ID names no original. */
@@ -11,35 +12,47 @@ export interface PairOffer {
   pairs: Pair[];
 }
 
-/** The pairs that IDs such as `X-DUP` state. Of several X, the last one read before it is meant. */
-export function markedPairs(ids: readonly string[], types: readonly SampleType[]): Pair[] {
-  const keys = ids.map(idKey);
+export const ROWS_PER_TURN = 1_000;
+
+/**
+ * Pairs each row of `originalIds` with the sample of the ID that it gives. Of several, the last one
+ * read before it is meant, or else the first one after it.
+ */
+export function* namedPairs(
+  ids: readonly string[],
+  originalIds: ReadonlyMap<number, string>,
+  mayBeOriginal: (row: number) => boolean,
+): Work<Pair[]> {
+  if (originalIds.size === 0) return [];
   const pairs: Pair[] = [];
   const lastRows = new Map<string, number>();
-  const waiting: { row: number; key: string }[] = [];
-  for (let row = 0; row < keys.length; row++) {
-    const type = types[row]!;
-    const marked = markedOriginalId(keys[row]!);
-    if (marked && (type === 'routine' || type === 'duplicate')) {
-      const originalRow = lastRows.get(marked);
-      if (originalRow === undefined) waiting.push({ row, key: marked });
-      else pairs.push({ row, originalRow });
-    } else if (isSurveyType(type)) {
-      lastRows.set(keys[row]!, row);
+  const waiting = new Map<string, number[]>();
+  for (let row = 0; row < ids.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / ids.length;
+    const originalId = originalIds.get(row);
+    const key = idKey(originalId ?? ids[row]!);
+    if (originalId !== undefined) {
+      const originalRow = lastRows.get(key);
+      if (originalRow !== undefined) pairs.push({ row, originalRow });
+      else if (waiting.has(key)) waiting.get(key)!.push(row);
+      else waiting.set(key, [row]);
+    } else if (mayBeOriginal(row)) {
+      lastRows.set(key, row);
+      waiting.get(key)?.forEach((earlier) => pairs.push({ row: earlier, originalRow: row }));
+      waiting.delete(key);
     }
-  }
-  for (const { row, key } of waiting) {
-    const originalRow = lastRows.get(key);
-    if (originalRow !== undefined) pairs.push({ row, originalRow });
   }
   return pairs;
 }
 
+export const offeredPairs = (ids: readonly string[], tags: SampleTags): PairOffer[] =>
+  finish(findOfferedPairs(ids, tags));
+
 /** Likely pairs that only the user can confirm. No sample is offered as both halves. */
-export function offeredPairs(
+export function* findOfferedPairs(
   ids: readonly string[],
   { types, originalRows }: SampleTags,
-): PairOffer[] {
+): Work<PairOffer[]> {
   const found: Record<PairClue, Pair[]> = { repeatedId: [], suffix: [], previousSample: [] };
   const originals = new Map<string | null, number>();
   let previous: number | undefined;
@@ -50,6 +63,7 @@ export function offeredPairs(
   }
 
   for (let row = 0; row < ids.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / ids.length;
     const type = types[row]!;
     const key = idKey(ids[row]!);
     const isLoneDuplicate = type === 'duplicate' && originalRows[row] === null;

@@ -1,9 +1,11 @@
 import { BUILT_IN_CRMS } from '@/config/builtInCrms';
-import type { SampleTags, SampleType } from '../datasets/samples';
+import { isSurveyType, type SampleTags, type SampleType } from '../datasets/samples';
+import type { Work } from '../work';
 import { finderByName } from './crmNames';
-import { markedPairs, offeredPairs, type PairOffer } from './duplicatePairs';
+import { markedOriginalId } from './duplicateNames';
+import { findOfferedPairs, namedPairs, type PairOffer, ROWS_PER_TURN } from './duplicatePairs';
 import { type QcReader, type QcType, qcVocabulary } from './qcWords';
-import { assignCrm, makePairs, setType } from './tagging';
+import { assignCrm, makePairs, type Pair, setType } from './tagging';
 
 export interface TextColumn {
   header: string;
@@ -14,6 +16,8 @@ export interface TextColumn {
 export interface SampleTexts {
   ids: readonly string[];
   typeCells: readonly string[] | null;
+  /** From a "Duplicate of" column: the ID of each duplicate's original. */
+  originalCells: readonly string[] | null;
   /** The other columns that may hold a QC word, such as notes. */
   textColumns: readonly TextColumn[];
 }
@@ -38,23 +42,51 @@ export interface Recognition {
   offers: QcOffer[];
 }
 
-/** A sample-type column wins where it holds a QC word; otherwise the ID decides. */
-export function recogniseQcSamples(
-  { ids, typeCells, textColumns }: SampleTexts,
+/**
+ * A sample-type column wins where it holds a QC word, and a "Duplicate of" column where it is
+ * filled; otherwise the ID decides.
+ */
+export function* recogniseQcSamples(
+  { ids, typeCells, originalCells, textColumns }: SampleTexts,
   customCrmNames: readonly string[] = [],
-): Recognition {
+): Work<Recognition> {
   const { typeOfId, typeOfWord } = qcVocabulary([
     ...BUILT_IN_CRMS.map(({ name }) => name),
     ...customCrmNames,
   ]);
-  const types = ids.map(
-    (id, row): SampleType =>
-      (typeCells && typeOfWord(typeCells[row] ?? '')) ?? typeOfId(id) ?? 'routine',
-  );
-  const none = new Array<null>(ids.length).fill(null);
-  const tags = makePairs({ types, crmIds: none, originalRows: none }, markedPairs(ids, types));
-  const typeOffers = textColumns.flatMap((column) => offeredTypes(column, tags, typeOfWord));
-  return { tags, offers: [...offeredPairs(ids, tags), ...typeOffers] };
+  const types: SampleType[] = [];
+  const originalIds = new Map<number, string>();
+  for (let row = 0; row < ids.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / ids.length;
+    const id = ids[row]!;
+    const type = (typeCells && typeOfWord(typeCells[row] ?? '')) ?? typeOfId(id) ?? 'routine';
+    types.push(type);
+    if (type !== 'routine' && type !== 'duplicate') continue;
+    const originalId = originalCells?.[row] || markedOriginalId(id);
+    if (originalId) originalIds.set(row, originalId);
+  }
+  const pairs = yield* namedPairs(ids, originalIds, (row) => isSurveyType(types[row]!));
+  const tags = pairedTags(types, pairs);
+  const offers: QcOffer[] = yield* findOfferedPairs(ids, tags);
+  for (const column of textColumns) offers.push(...(yield* offeredTypes(column, tags, typeOfWord)));
+  return { tags, offers };
+}
+
+/** Tags as the app's own export states them. The user has settled these, so no ID has a say. */
+export function* statedTags(
+  labels: readonly string[],
+  types: SampleType[],
+  originalCells: readonly string[],
+): Work<SampleTags> {
+  const originalIds = new Map<number, string>();
+  originalCells.forEach((cell, row) => cell && originalIds.set(row, cell));
+  const pairs = yield* namedPairs(labels, originalIds, (row) => types[row] === 'original');
+  return pairedTags(types, pairs);
+}
+
+function pairedTags(types: SampleType[], pairs: readonly Pair[]): SampleTags {
+  const none = new Array<null>(types.length).fill(null);
+  return makePairs({ types, crmIds: none, originalRows: none }, pairs);
 }
 
 export function applyOffers(tags: SampleTags, offers: readonly QcOffer[]): SampleTags {
@@ -66,16 +98,17 @@ export function applyOffers(tags: SampleTags, offers: readonly QcOffer[]): Sampl
   }, tags);
 }
 
-function offeredTypes(
+function* offeredTypes(
   { header, cells }: TextColumn,
   { types }: SampleTags,
   typeOfWord: QcReader,
-): TypeOffer[] {
+): Work<TypeOffer[]> {
   const builtInNamed = finderByName(BUILT_IN_CRMS);
   const offers = new Map<string, TypeOffer>();
   for (let row = 0; row < cells.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / cells.length;
     const text = cells[row]!;
-    const type = types[row] === 'routine' ? typeOfWord(text) : null;
+    const type = text && types[row] === 'routine' ? typeOfWord(text) : null;
     if (!type) continue;
     const crmId = builtInNamed(text)?.id ?? null;
     const offer = offers.get(crmId ?? type) ?? {

@@ -21,7 +21,7 @@ const GROUPED = /^([-+]?[1-9]\d{0,2}([.,\s'’])\d{3}(?:\2\d{3})*)(?:(?!\2)([.,]
 const DECIMAL_BESIDE: Partial<Record<string, DecimalMark>> = { '.': ',', ',': '.' };
 
 /** Full-width digits become plain ones, and a minus of any kind, before or after, leads. */
-export const withPlainSigns = (text: string): string =>
+const withPlainSigns = (text: string): string =>
   text
     .normalize('NFKC')
     .trim()

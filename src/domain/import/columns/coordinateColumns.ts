@@ -1,7 +1,7 @@
-import { type Axis, parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
+import { parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
 import type { CoordinateSystem } from '../../geo/coordinates';
 import { hasCoordinates } from '../../geo/locate';
-import { type Grouping, readNumber, withPlainSigns } from '../../readings/numberText';
+import { type Grouping, readNumber } from '../../readings/numberText';
 import { bareRole, parseElementHeader } from './elementHeaders';
 import { columnsByField } from './fieldHeaders';
 
@@ -26,24 +26,19 @@ const NO_DATA_CODE = /^-9{3,5}([.,]0*)?$/;
 const THOUSANDS = /^\d{3}[.,]\d{3}$/;
 const MILLIONS = /\d[.,]\d{3}[.,]\d{3}/;
 
-/** A spreadsheet's accounting format puts a negative number in brackets. */
-const degreesIn = (text: string, axis: Axis): number =>
-  parseAngle(
-    +text ? text : withPlainSigns(text.replace(/º/, '°')).replace(/^\((.+)\)$/, '-$1'),
-    axis,
-  );
+/** Without the letters of `E 673412` or `673412 mE`. */
+const gridFigure = (text: string): string =>
+  text.normalize('NFKC').replace(/^[en]\s*|\s*m?\s*[en]?$/gi, '');
 
 /** A row's x and y as numbers, NaN where there is none. */
 export function readAxes(xText: string, yText: string, areDegrees: boolean): [number, number] {
   if (!xText || !yText || NO_DATA_CODE.test(xText)) return [NaN, NaN];
-  if (areDegrees) return [degreesIn(xText, 'lon'), degreesIn(yText, 'lat')];
-  const isGrouped = THOUSANDS.test(xText) && MILLIONS.test(yText);
-  const metres = (text: string): number =>
-    (isGrouped ? NaN : Number(text)) ||
-    (readNumber(text.replace(/\s*m?\s*[en]?$/i, ''), isGrouped ? GRID_GROUPING : LOCAL_GROUPING)
-      ?.value ??
-      NaN);
-  return [metres(xText), metres(yText)];
+  if (areDegrees) return [parseAngle(xText, 'lon'), parseAngle(yText, 'lat')];
+  const plain: [number, number] = [Number(xText), Number(yText)];
+  if (plain[0] && plain[1]) return plain;
+  const [x, y] = [gridFigure(xText), gridFigure(yText)];
+  const grouping = THOUSANDS.test(x) && MILLIONS.test(y) ? GRID_GROUPING : LOCAL_GROUPING;
+  return [readNumber(x, grouping)?.value ?? NaN, readNumber(y, grouping)?.value ?? NaN];
 }
 
 /** Whole numbers near zero are a local grid's metres, not degrees. */

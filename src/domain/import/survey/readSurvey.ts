@@ -130,8 +130,11 @@ export function* readSurvey(
   };
   yield 0.95;
   const record = recordImport(table, map, rows, elements);
-  yield 0.96;
-  const recognition = recogniseTags(rows, names, map, table.headers, library);
+  const recognition = yield* within(
+    0.96,
+    0.96,
+    recogniseTags(rows, names, map, table.headers, library),
+  );
   yield 1;
   return {
     ...recognition,

@@ -1,51 +1,62 @@
-import type { SampleNames } from '../../datasets/samples';
+import {
+  SAMPLE_TYPES,
+  sampleLabel,
+  type SampleNames,
+  type SampleType,
+} from '../../datasets/samples';
 import type { Crm } from '../../qc/crm';
 import { finderByName } from '../../qc/crmNames';
-import { type Recognition, recogniseQcSamples } from '../../qc/recognition';
-import { makePairs, type Pair } from '../../qc/tagging';
+import { ROWS_PER_TURN } from '../../qc/duplicatePairs';
+import { type Recognition, recogniseQcSamples, statedTags } from '../../qc/recognition';
+import type { Work } from '../../work';
 import type { ColumnMap } from '../columns/columnMap';
 import { readSampleId } from '../columns/idColumn';
 import { type SampleRows, textsAt } from './readRows';
 
-/** The pairs that a "Duplicate of" column states, as the app's own export has it. */
-function statedPairs(ids: readonly string[], originals: readonly string[]): Pair[] {
-  const lastRows = new Map<string, number>();
-  return ids.flatMap((id, row) => {
-    const name = readSampleId(originals[row]!);
-    const original = name ? (lastRows.get(name) ?? ids.indexOf(name, row + 1)) : -1;
-    if (!name) lastRows.set(id, row);
-    return original < 0 ? [] : [{ row, originalRow: original }];
-  });
-}
+const isSampleType = (cell: string): cell is SampleType =>
+  SAMPLE_TYPES.includes(cell as SampleType);
 
-export function recogniseTags(
+function* readTags(
   rows: SampleRows,
-  { ids }: SampleNames,
+  names: SampleNames,
   { fields, notes }: ColumnMap,
   headers: readonly string[],
   library: readonly Crm[],
-): Recognition {
-  const recognition = recogniseQcSamples(
-    {
-      ids,
-      typeCells: fields.sampleType === null ? null : textsAt(rows, fields.sampleType),
-      textColumns: notes.map((column) => ({
-        header: headers[column]!,
-        cells: textsAt(rows, column),
-      })),
-    },
+): Work<Recognition> {
+  const typeCells = fields.sampleType === null ? null : textsAt(rows, fields.sampleType);
+  const originalCells =
+    fields.duplicateOf === null ? null : textsAt(rows, fields.duplicateOf).map(readSampleId);
+  // Only the app's own export has these three columns, and a type in its own words in every row.
+  if (originalCells && fields.crmName !== null && typeCells?.every(isSampleType)) {
+    const labels = names.ids.map((_, row) => sampleLabel(names, row));
+    return { tags: yield* statedTags(labels, typeCells, originalCells), offers: [] };
+  }
+  const textColumns = notes.map((column) => ({
+    header: headers[column]!,
+    cells: textsAt(rows, column),
+  }));
+  return yield* recogniseQcSamples(
+    { ids: names.ids, typeCells, originalCells, textColumns },
     library.map(({ name }) => name),
   );
-  let { tags } = recognition;
-  if (fields.duplicateOf !== null) {
-    tags = makePairs(tags, statedPairs(ids, textsAt(rows, fields.duplicateOf)));
+}
+
+/** A CRM whose type cell or "CRM name" cell names its material needs no such ID. */
+export function* recogniseTags(
+  rows: SampleRows,
+  names: SampleNames,
+  map: ColumnMap,
+  headers: readonly string[],
+  library: readonly Crm[],
+): Work<Recognition> {
+  const { tags, offers } = yield* readTags(rows, names, map, headers, library);
+  const crmNamed = finderByName(library);
+  const nameCells = textsAt(rows, map.fields.crmName);
+  const typeCells = textsAt(rows, map.fields.sampleType);
+  for (let row = 0; row < nameCells.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield 1;
+    const name = tags.types[row] === 'crm' && (nameCells[row] || typeCells[row]);
+    if (name) tags.crmIds[row] = crmNamed(readSampleId(name))?.id ?? null;
   }
-  if (fields.crmName !== null) {
-    const crmNamed = finderByName(library);
-    const crmIds = textsAt(rows, fields.crmName).map((name, row) =>
-      name && tags.types[row] === 'crm' ? (crmNamed(readSampleId(name))?.id ?? null) : null,
-    );
-    tags = { ...tags, crmIds };
-  }
-  return { ...recognition, tags };
+  return { tags, offers };
 }

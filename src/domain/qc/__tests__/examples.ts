@@ -1,5 +1,6 @@
 import { DEFAULT_SETTINGS } from '@/config/defaults';
 import { Flag } from '../../readings/flags';
+import { finish } from '../../work';
 import { checkElement } from '../checkElement';
 import { findQcSamples } from '../qcSamples';
 import { recogniseQcSamples } from '../recognition';
@@ -28,7 +29,12 @@ export const LIBRARY = [
 ];
 
 export const recognise = (ids, more = {}, names = []) =>
-  recogniseQcSamples({ ids, typeCells: null, textColumns: [], ...more }, names);
+  finish(
+    recogniseQcSamples(
+      { ids, typeCells: null, originalCells: null, textColumns: [], ...more },
+      names,
+    ),
+  );
 
 /** Each row is an ID, then Cu and Zn: a measurement, or a number detected over an LOD of 2. */
 export function reviewOf(rows, { typeCells = null, blankElements = [] } = {}) {

@@ -1,6 +1,6 @@
 import { BUILT_IN_CRMS } from '@/config/builtInCrms';
 import { crmOfSample, materialName } from '../crmNames';
-import { applyOffers } from '../recognition';
+import { applyOffers, recogniseQcSamples } from '../recognition';
 import { customCrm, recognise } from './examples';
 
 const typeOf = (id, names = []) => recognise([id], {}, names).tags.types[0];
@@ -278,4 +278,13 @@ test('a QC word in another column is offered, not applied', () => {
     types: ['blank', 'routine', 'crm', 'blank', 'crm', 'crm'],
     crmIds: [null, null, 'oreas-24b', null, null, null],
   });
+});
+
+test('a long file can be paused every thousand rows of each pass', () => {
+  const ids = Array.from({ length: 10_000 }, (_, row) => (row === 9 ? 'S8-DUP' : `S${row}`));
+  const textColumns = [{ header: 'Notes', cells: ids }];
+  const pauses = [
+    ...recogniseQcSamples({ ids, typeCells: null, originalCells: null, textColumns }),
+  ];
+  expect(pauses).toHaveLength(4 * 10);
 });
