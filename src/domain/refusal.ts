@@ -11,3 +11,9 @@ export class Refusal extends Error {
     this.name = 'Refusal';
   }
 }
+
+/** A stored thing that was asked for, or the refusal that says it has been deleted. */
+export function orGone<Stored>(stored: Stored | null | undefined): Stored {
+  if (!stored) throw new Refusal('storage', 'gone');
+  return stored;
+}

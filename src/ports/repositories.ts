@@ -57,7 +57,7 @@ export interface DatasetRepository extends OwnedRepository<Dataset> {
   /** Saves the dataset and the given parts, all or nothing. */
   save(dataset: Dataset, parts?: Partial<DatasetParts>): Promise<void>;
   part<Name extends keyof DatasetParts>(datasetId: string, name: Name): Promise<DatasetParts[Name]>;
-  readings(datasetId: string, element: string): Promise<ElementReadings>;
+  readings(datasetId: string, elements: readonly string[]): Promise<ElementReadings[]>;
   /** The imported file's text between two character offsets. */
   sourceText(datasetId: string, start: number, end: number): Promise<string>;
 }

@@ -1,4 +1,3 @@
-import { cleanElement } from '@/domain/readings/cleaning';
 import { memoryFile, memoryPorts } from '../in-memory/memoryPorts';
 import { createUseCases } from '@/application/useCases';
 import { madeUpSurvey } from '../../../scripts/madeUpSurvey';
@@ -8,13 +7,9 @@ const PARTS = ['names', 'tags', 'positions', 'joinedPositions', 'importRecord'];
 /** A dataset with all that a repository holds for it. */
 export async function readWhole(datasets, datasetId) {
   const dataset = await datasets.get(datasetId);
-  const contents = { readings: [], sourceText: await datasets.sourceText(datasetId, 0, 1e9) };
+  const contents = { sourceText: await datasets.sourceText(datasetId, 0, 1e9) };
   for (const name of PARTS) contents[name] = await datasets.part(datasetId, name);
-  for (const element of dataset.elements) {
-    contents.readings.push(
-      cleanElement(await datasets.readings(datasetId, element), 'half', undefined),
-    );
-  }
+  contents.readings = await datasets.readings(datasetId, dataset.elements);
   return { dataset, contents };
 }
 

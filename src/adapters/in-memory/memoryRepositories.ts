@@ -2,7 +2,7 @@ import type { Dataset } from '@/domain/datasets/dataset';
 import type { Pin } from '@/domain/pins/pin';
 import type { Project } from '@/domain/projects/project';
 import type { Crm } from '@/domain/qc/crm';
-import { Refusal } from '@/domain/refusal';
+import { orGone } from '@/domain/refusal';
 import type { Report } from '@/domain/reports/report';
 import type { SavedChart } from '@/domain/statistics/chartSpec';
 import type {
@@ -34,11 +34,6 @@ function values<Value>(owner?: MemoryTable<unknown>): ValueRepository<Value> {
   };
 }
 
-function orGone<Value>(value: Value | null | undefined): Value {
-  if (!value) throw new Refusal('storage', 'gone');
-  return value;
-}
-
 function datasetRepository(table: MemoryTable<Dataset>): DatasetRepository {
   const contents = new MemoryTable<DatasetContents>(table);
   const contentsOf = (datasetId: string): DatasetContents => orGone(contents.get(datasetId));
@@ -54,8 +49,10 @@ function datasetRepository(table: MemoryTable<Dataset>): DatasetRepository {
     },
     save: async (dataset, parts) => store(dataset, { ...contentsOf(dataset.id), ...parts }),
     part: async (datasetId, name) => contentsOf(datasetId)[name],
-    readings: async (datasetId, element) =>
-      orGone(contentsOf(datasetId).readings.find((column) => column.element === element)),
+    readings: async (datasetId, elements) =>
+      elements.map((element) =>
+        orGone(contentsOf(datasetId).readings.find((column) => column.element === element)),
+      ),
     sourceText: async (datasetId, start, end) => contentsOf(datasetId).sourceText.slice(start, end),
   };
 }

@@ -9,12 +9,15 @@ import type { Samples, SampleTags } from '@/domain/datasets/samples';
 import { effectivePositions } from '@/domain/geo/effectivePositions';
 import type { ImportRecord } from '@/domain/import/importRecord';
 import { type CleanedElement, cleanElement } from '@/domain/readings/cleaning';
-import { Refusal } from '@/domain/refusal';
+import { orGone } from '@/domain/refusal';
 import { createTaskQueue } from '@/domain/taskQueue';
 import type { Ports } from '@/ports/ports';
 import type { DatasetParts } from '@/ports/repositories';
 import { checkpointFor, type Pacing, runPaced } from '../pacing';
 import { touchProject } from '../projects/touchProject';
+
+/** Few enough to decode in one turn, and enough to read a day's survey at once. */
+const CELLS_PER_READ = 150_000;
 
 export interface DatasetChange {
   fields?: Partial<Dataset>;
@@ -29,7 +32,7 @@ export interface DatasetUseCases {
   listRows(samples: Samples, listing: RowListing, pacing?: Pacing): Promise<number[]>;
   importRecord(datasetId: string): Promise<ImportRecord>;
   cleaned(dataset: Dataset, element: string): Promise<CleanedElement>;
-  /** Visits elements one at a time, so that a large dataset is never in memory whole. */
+  /** Reads a few elements at a time, so that a large dataset is never in memory whole. */
   mapElements<Result>(
     dataset: Dataset,
     elements: readonly string[],
@@ -55,13 +58,23 @@ export function datasetUseCases(
   const inTurn = createTaskQueue();
 
   const get: DatasetUseCases['get'] = async (datasetId) => {
-    const dataset = await datasets.get(datasetId);
-    if (!dataset) throw new Refusal('storage', 'gone');
-    return dataset;
+    return orGone(await datasets.get(datasetId));
   };
 
-  const cleaned: DatasetUseCases['cleaned'] = async ({ id, lodRule, fallbackLods }, element) =>
-    cleanElement(await datasets.readings(id, element), lodRule, fallbackLods[element]);
+  const mapElements: DatasetUseCases['mapElements'] = async (dataset, elements, visit, pacing) => {
+    const checkpoint = checkpointFor(system, pacing);
+    const perRead = Math.ceil(CELLS_PER_READ / dataset.rowCount);
+    const results = [];
+    while (results.length < elements.length) {
+      const next = elements.slice(results.length, results.length + perRead);
+      for (const readings of await datasets.readings(dataset.id, next)) {
+        const fallbackLod = dataset.fallbackLods[readings.element];
+        results.push(visit(cleanElement(readings, dataset.lodRule, fallbackLod)));
+        await checkpoint(results.length / elements.length);
+      }
+    }
+    return results;
+  };
 
   const change: DatasetUseCases['change'] = (datasetId, plan) =>
     inTurn(async () => {
@@ -76,7 +89,9 @@ export function datasetUseCases(
 
   return {
     get,
-    cleaned,
+    mapElements,
+    cleaned: async (dataset, element) =>
+      (await mapElements(dataset, [element], (readings) => readings))[0]!,
     change,
     list: async (projectId) => (await datasets.list(projectId)).reverse(),
     listRows: (samples, listing, pacing) => runPaced(listRows(samples, listing), system, pacing),
@@ -93,16 +108,6 @@ export function datasetUseCases(
             ? effectivePositions(own, joined, positionJoin.replacesExisting)
             : own,
       };
-    },
-
-    async mapElements(dataset, elements, visit, pacing) {
-      const checkpoint = checkpointFor(system, pacing);
-      const results = [];
-      for (const element of elements) {
-        results.push(visit(await cleaned(dataset, element)));
-        await checkpoint(results.length / elements.length);
-      }
-      return results;
     },
 
     choose: (datasetId, choices) => change(datasetId, () => ({ fields: choices })),

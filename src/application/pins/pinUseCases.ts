@@ -1,5 +1,5 @@
 import { type Pin, type PinDetails, pinDetails } from '@/domain/pins/pin';
-import { Refusal } from '@/domain/refusal';
+import { orGone } from '@/domain/refusal';
 import type { Ports } from '@/ports/ports';
 import { touchProject } from '../projects/touchProject';
 
@@ -15,9 +15,7 @@ export function pinUseCases(ports: Pick<Ports, 'projects' | 'pins' | 'system'>):
   const { pins, system } = ports;
 
   async function get(pinId: string): Promise<Pin> {
-    const pin = await pins.get(pinId);
-    if (!pin) throw new Refusal('storage', 'gone');
-    return pin;
+    return orGone(await pins.get(pinId));
   }
 
   return {

@@ -6,7 +6,7 @@ import { type GpsChoices, type GpsReading, readGpsTable } from '@/domain/positio
 import { type GpsTable, openGpsTable } from '@/domain/positions/gpsTable';
 import { DEFAULT_JOIN_CHOICES, type JoinChoices } from '@/domain/positions/join';
 import { type Joined, newJoin, rezoned, withLaterJoin } from '@/domain/positions/joinedPositions';
-import { Refusal } from '@/domain/refusal';
+import { orGone, Refusal } from '@/domain/refusal';
 import type { PickedFile } from '@/ports/files';
 import type { Ports } from '@/ports/ports';
 import type { BasicUseCases } from '../basicUseCases';
@@ -76,8 +76,7 @@ export function positionUseCases(
       const { x, y } = await ports.datasets.part(dataset.id, 'positions');
       return runPaced(locate(x, y, system), ports.system, pacing);
     }
-    const joined = await joinedTo(dataset);
-    if (!joined) throw new Refusal('storage', 'gone');
+    const joined = orGone(await joinedTo(dataset));
     return runPaced(rezoned(joined.positions, system), ports.system, pacing);
   }
 

@@ -1,6 +1,6 @@
 import { datasetFolder } from '@/domain/datasets/dataset';
 import { type Project, projectName } from '@/domain/projects/project';
-import { Refusal } from '@/domain/refusal';
+import { orGone } from '@/domain/refusal';
 import type { Ports } from '@/ports/ports';
 import { touchProject } from './touchProject';
 
@@ -33,9 +33,7 @@ export function projectUseCases(
     },
 
     async get(projectId) {
-      const project = await projects.get(projectId);
-      if (!project) throw new Refusal('storage', 'gone');
-      return project;
+      return orGone(await projects.get(projectId));
     },
 
     async create(name) {

@@ -1,5 +1,5 @@
 import type { Project } from '@/domain/projects/project';
-import { Refusal } from '@/domain/refusal';
+import { orGone } from '@/domain/refusal';
 import type { Ports } from '@/ports/ports';
 
 /**
@@ -11,7 +11,6 @@ export async function touchProject(
   projectId: string,
   changes: Partial<Pick<Project, 'name'>> = {},
 ): Promise<void> {
-  const project = await projects.get(projectId);
-  if (!project) throw new Refusal('storage', 'gone');
+  const project = orGone(await projects.get(projectId));
   await projects.save({ ...project, ...changes, updatedAt: system.now() });
 }

@@ -1,5 +1,5 @@
 import { documentName } from '@/domain/exports/documentName';
-import { Refusal } from '@/domain/refusal';
+import { orGone, Refusal } from '@/domain/refusal';
 import {
   type Report,
   type ReportDraft,
@@ -56,8 +56,7 @@ export function reportUseCases(
   }
 
   const open: ReportUseCases['open'] = async (reportId) => {
-    const report = await reports.get(reportId);
-    if (!report) throw new Refusal('storage', 'gone');
+    const report = orGone(await reports.get(reportId));
     const uri = await documents.locate(report.filePath);
     if (uri === null) throw new Refusal('report', 'fileGone');
     return { ...report, uri };

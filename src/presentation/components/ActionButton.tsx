@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import { RADIUS, SPACE } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
 import { AppText } from './AppText';
 import { Glyph, type GlyphName } from './Glyph';
 import { Tappable } from './Tappable';
+import { Spinner } from './Spinner';
 
 interface ActionButtonProps {
   label: string;
@@ -44,7 +44,7 @@ export function ActionButton({
       style={[styles.button, ground, style]}
     >
       {isBusy ? (
-        <ActivityIndicator aria-hidden size={18} color={colour} />
+        <Spinner aria-hidden color={colour} />
       ) : (
         icon && <Glyph name={icon} size={20} colour={colour} />
       )}

@@ -1,5 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
-import { type ReactElement, type ReactNode, useState } from 'react';
+import { Fragment, type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, {
   useAnimatedScrollHandler,
@@ -11,8 +11,8 @@ import { TARGET } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
 import { Directed } from './Directed';
 
-/** Columns are drawn in steps of this many, with one step to spare on each side. */
-const COLUMN_STEP = 4;
+/** Columns are drawn in steps of this many, with one to spare on each side. */
+const COLUMN_STEP = 2;
 
 interface FrozenTableProps<Row, Column> {
   label: string;
@@ -71,8 +71,8 @@ export function FrozenTable<Row, Column>({
     [scrolled],
   );
 
-  const drawnCount = Math.ceil(screen.width / columnWidth) + COLUMN_STEP * 2;
-  const first = Math.max(0, Math.min((step - 1) * COLUMN_STEP, columns.length - drawnCount));
+  const drawnCount = Math.ceil(room / columnWidth) + COLUMN_STEP + 1;
+  const first = Math.max(0, Math.min(step * COLUMN_STEP - 1, columns.length - drawnCount));
   const drawn = columns.slice(first, first + drawnCount);
 
   const line = (
@@ -92,12 +92,16 @@ export function FrozenTable<Row, Column>({
       >
         {name}
       </Animated.View>
-      <View style={{ width: first * columnWidth }} />
-      {drawn.map((column, index) => (
-        <View key={first + index} style={{ width: columnWidth }}>
-          {cell(column)}
-        </View>
-      ))}
+      <View
+        style={[
+          styles.cells,
+          { marginLeft: first * columnWidth, width: drawn.length * columnWidth },
+        ]}
+      >
+        {drawn.map((column, index) => (
+          <Fragment key={first + index}>{cell(column)}</Fragment>
+        ))}
+      </View>
     </View>
   );
 
@@ -122,6 +126,7 @@ export function FrozenTable<Row, Column>({
             key={listingKey}
             tabIndex={0}
             data={rows}
+            drawDistance={rowHeight * 2}
             renderItem={({ item }) =>
               line(renderName(item), (column) => renderCell(item, column), palette.card)
             }
@@ -138,5 +143,6 @@ export function FrozenTable<Row, Column>({
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   line: { flexDirection: 'row', borderBottomWidth: 1 },
+  cells: { flexDirection: 'row' },
   frozen: { zIndex: 1, borderRightWidth: 1 },
 });

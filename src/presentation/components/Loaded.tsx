@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import { useWording } from '../i18n/useWording';
 import { describeError } from '../i18n/wording';
 import { SPACE } from '../theme/metrics';
 import { ActionButton } from './ActionButton';
 import { AppText } from './AppText';
 import { Vacancy } from './Vacancy';
+import { Spinner } from './Spinner';
 
 export interface Loadable<Data> {
   data: Data | undefined;
@@ -39,7 +39,7 @@ export function Loaded<Data>({
   if (query.data !== undefined) return children(query.data);
   return (
     <View style={styles.waiting}>
-      <ActivityIndicator size="large" aria-label={t('common.loading')} />
+      <Spinner size="large" />
       {query.progress !== undefined && (
         <AppText variant="caption">{formats.percent(query.progress * 100, 0)}</AppText>
       )}

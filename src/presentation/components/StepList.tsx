@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import { useWording } from '../i18n/useWording';
 import { SPACE } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
 import { AppText } from './AppText';
 import { Glyph } from './Glyph';
+import { Spinner } from './Spinner';
 
 interface StepListProps {
   steps: readonly string[];
@@ -20,7 +20,7 @@ export function StepList({ steps, current, fraction }: StepListProps): ReactNode
   const palette = usePalette();
   const { formats } = useWording();
   function mark(index: number): ReactNode {
-    if (index === current) return <ActivityIndicator size={22} aria-label={steps[index]} />;
+    if (index === current) return <Spinner aria-label={steps[index]} />;
     return index < current ? (
       <Glyph name="checkmark-circle" colour={palette.success} />
     ) : (

@@ -35,34 +35,43 @@ export function TableCell({
   isName,
   ...control
 }: TableCellProps): ReactNode {
-  const style = [styles.cell, tone && { backgroundColor: palette.tint[tone] }];
+  const style = [
+    styles.cell,
+    icon && styles.withIcon,
+    tone && { backgroundColor: palette.tint[tone] },
+  ];
   const align = isName ? styles.name : styles.figure;
-  const content = (
+  const lines = (
     <>
-      {icon && <Glyph name={icon} size={18} />}
-      <View style={styles.lines}>
+      <Text
+        numberOfLines={isName && note !== undefined ? 1 : 2}
+        ellipsizeMode={isName && note !== undefined ? 'middle' : 'tail'}
+        style={[
+          styles.text,
+          align,
+          isStrong && styles.strong,
+          { color: tone ? toneColour(palette, tone) : palette.ink },
+        ]}
+      >
+        {text}
+      </Text>
+      {note !== undefined && (
         <Text
-          numberOfLines={isName && note !== undefined ? 1 : 2}
-          ellipsizeMode={isName && note !== undefined ? 'middle' : 'tail'}
-          style={[
-            styles.text,
-            align,
-            isStrong && styles.strong,
-            { color: tone ? toneColour(palette, tone) : palette.ink },
-          ]}
+          numberOfLines={1}
+          style={[styles.note, align, { color: toneColour(palette, noteTone ?? 'neutral') }]}
         >
-          {text}
+          {note}
         </Text>
-        {note !== undefined && (
-          <Text
-            numberOfLines={1}
-            style={[styles.note, align, { color: toneColour(palette, noteTone ?? 'neutral') }]}
-          >
-            {note}
-          </Text>
-        )}
-      </View>
+      )}
     </>
+  );
+  const content = icon ? (
+    <>
+      <Glyph name={icon} size={18} />
+      <View style={styles.lines}>{lines}</View>
+    </>
+  ) : (
+    lines
   );
   return control.onPress ? (
     <Tappable style={style} {...control}>
@@ -74,13 +83,8 @@ export function TableCell({
 }
 
 const styles = StyleSheet.create({
-  cell: {
-    flex: 1,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.xs,
-    paddingHorizontal: SPACE.sm,
-  },
+  cell: { flex: 1, justifyContent: 'center', paddingHorizontal: SPACE.sm },
+  withIcon: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
   lines: { flex: 1 },
   text: { fontFamily: FONTS.regular, fontSize: 14, lineHeight: 20 },
   strong: { fontFamily: FONTS.strong },

@@ -47,6 +47,7 @@ const EVERY_SCREEN: StackNavigationOptions = {
 };
 const WITH_GEAR: StackNavigationOptions = { headerRight: () => <SettingsGear /> };
 
+/** With `getComponent`, a screen's code is not evaluated until the screen is opened. */
 export function ScreenStack(): ReactNode {
   const palette = usePalette();
   const { direction } = useWording();
@@ -57,20 +58,24 @@ export function ScreenStack(): ReactNode {
         screenOptions={EVERY_SCREEN}
         screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
       >
-        <Stack.Screen name="Projects" component={ProjectsPage} options={WITH_GEAR} />
-        <Stack.Screen name="Project" component={ProjectPage} options={WITH_GEAR} />
-        <Stack.Screen name="ImportPreview" component={ImportPreviewPage} />
-        <Stack.Screen name="Dataset" component={DatasetPage} options={{ gestureEnabled: false }} />
-        <Stack.Screen name="Positions" component={PositionsPage} />
-        <Stack.Screen name="Export" component={ExportPage} />
-        <Stack.Screen name="ReportViewer" component={ReportViewerPage} />
-        <Stack.Screen name="CrmLibrary" component={CrmLibraryPage} />
-        <Stack.Screen name="CrmDetail" component={CrmDetailPage} />
-        <Stack.Screen name="CrmEditor" component={CrmEditorPage} />
-        <Stack.Screen name="MapSources" component={MapSourcesPage} />
-        <Stack.Screen name="Settings" component={SettingsPage} />
-        <Stack.Screen name="Privacy" component={PrivacyPage} />
-        <Stack.Screen name="About" component={AboutPage} />
+        <Stack.Screen name="Projects" getComponent={() => ProjectsPage} options={WITH_GEAR} />
+        <Stack.Screen name="Project" getComponent={() => ProjectPage} options={WITH_GEAR} />
+        <Stack.Screen name="ImportPreview" getComponent={() => ImportPreviewPage} />
+        <Stack.Screen
+          name="Dataset"
+          getComponent={() => DatasetPage}
+          options={{ gestureEnabled: false }}
+        />
+        <Stack.Screen name="Positions" getComponent={() => PositionsPage} />
+        <Stack.Screen name="Export" getComponent={() => ExportPage} />
+        <Stack.Screen name="ReportViewer" getComponent={() => ReportViewerPage} />
+        <Stack.Screen name="CrmLibrary" getComponent={() => CrmLibraryPage} />
+        <Stack.Screen name="CrmDetail" getComponent={() => CrmDetailPage} />
+        <Stack.Screen name="CrmEditor" getComponent={() => CrmEditorPage} />
+        <Stack.Screen name="MapSources" getComponent={() => MapSourcesPage} />
+        <Stack.Screen name="Settings" getComponent={() => SettingsPage} />
+        <Stack.Screen name="Privacy" getComponent={() => PrivacyPage} />
+        <Stack.Screen name="About" getComponent={() => AboutPage} />
       </Stack.Navigator>
     </NavigationContainer>
   );

@@ -1,6 +1,5 @@
 import { type ReactNode, useLayoutEffect } from 'react';
 import { StyleSheet } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import Animated, {
   useAnimatedStyle,
   useSharedValue,
@@ -15,6 +14,7 @@ import { FigureCards } from '../../components/FigureCards';
 import { Notice } from '../../components/Notice';
 import { useWording } from '../../i18n/useWording';
 import { SPACE } from '../../theme/metrics';
+import { Spinner } from '../../components/Spinner';
 
 interface ChartCardProps {
   chart: PresentedChart;
@@ -24,7 +24,7 @@ interface ChartCardProps {
 
 export function ChartCard({ chart, isOutdated }: ChartCardProps): ReactNode {
   const { t } = useWording();
-  const waiting = isOutdated && <ActivityIndicator size={20} aria-label={t('common.loading')} />;
+  const waiting = isOutdated && <Spinner />;
   const easeIn = useEaseIn(chart);
   return (
     <Card title={chart.title} accessory={waiting}>

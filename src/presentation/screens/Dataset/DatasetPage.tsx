@@ -28,13 +28,13 @@ export function DatasetPage({ route }: RouteProps<'Dataset'>): ReactNode {
         screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
         tabBar={(props) => <DatasetTabBar {...props} />}
       >
-        <Tabs.Screen name="Table" component={TableTab} />
-        <Tabs.Screen name="Cleaning" component={CleaningTab} />
-        <Tabs.Screen name="Qc" component={QcTab} />
-        <Tabs.Screen name="Stats" component={StatsTab} />
-        <Tabs.Screen name="Charts" component={ChartsTab} />
-        <Tabs.Screen name="Map" component={MapTab} />
-        <Tabs.Screen name="Report" component={ReportTab} />
+        <Tabs.Screen name="Table" getComponent={() => TableTab} />
+        <Tabs.Screen name="Cleaning" getComponent={() => CleaningTab} />
+        <Tabs.Screen name="Qc" getComponent={() => QcTab} />
+        <Tabs.Screen name="Stats" getComponent={() => StatsTab} />
+        <Tabs.Screen name="Charts" getComponent={() => ChartsTab} />
+        <Tabs.Screen name="Map" getComponent={() => MapTab} />
+        <Tabs.Screen name="Report" getComponent={() => ReportTab} />
       </Tabs.Navigator>
     </SurveyProvider>
   );

@@ -63,7 +63,7 @@ export const FirstRows = memo(function FirstRows({
           renderCell={(row, { readings }) => (
             <TableCell
               palette={palette}
-              text={measuredText({ ...readings, cleaned: readings.values }, row, 'ppm', wording)}
+              text={measuredText(readings, row, 'ppm', wording)}
               tone={isNonDetect(readings.flags[row]!) ? 'warning' : undefined}
             />
           )}

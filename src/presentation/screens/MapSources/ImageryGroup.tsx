@@ -1,6 +1,5 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
 import type { MapSources } from '@/application/tiles/tileUseCases';
 import { RowGroup } from '../../components/Card';
 import { ListRow } from '../../components/ListRow';
@@ -11,6 +10,7 @@ import { useUseCases } from '../../state/UseCasesProvider';
 import { SPACE } from '../../theme/metrics';
 import { groundSize, megabytes } from './imageryFacts';
 import { ImagerySheet } from './ImagerySheet';
+import { Spinner } from '../../components/Spinner';
 
 export function ImageryGroup({ sources }: { sources: MapSources }): ReactNode {
   const wording = useWording();
@@ -48,7 +48,7 @@ export function ImageryGroup({ sources }: { sources: MapSources }): ReactNode {
           tone="primary"
           title={t('tiles.addImagery')}
           subtitle={add.isBusy ? t('tiles.checkingFile') : t('tiles.addImageryHint')}
-          trailing={add.isBusy ? <ActivityIndicator aria-label={t('common.loading')} /> : null}
+          trailing={add.isBusy ? <Spinner /> : null}
           onPress={add.run}
         />
       </RowGroup>

@@ -1,11 +1,11 @@
-import type { CleanedElement } from '@/domain/readings/cleaning';
+import type { ElementReadings } from '@/domain/readings/elementReadings';
 import { Flag, isNonDetect } from '@/domain/readings/flags';
 import type { DisplayUnit } from '@/domain/readings/units';
 import type { Wording } from '../../i18n/wording';
 
 /** "123", "<10", "<LOD", ">5000" or a dash. A non-detect never reads as a plain number. */
 export function measuredText(
-  { flags, values, lods }: CleanedElement,
+  { flags, values, lods }: ElementReadings,
   row: number,
   unit: DisplayUnit,
   { t, formats }: Wording,
@@ -20,7 +20,7 @@ export function measuredText(
 
 /** As `measuredText`, with a detection's error: "123 ± 4". */
 export function readingText(
-  readings: CleanedElement,
+  readings: ElementReadings,
   row: number,
   unit: DisplayUnit,
   wording: Wording,
