@@ -1,4 +1,5 @@
 import type { ColumnMap } from './columns/columnMap';
+import { positionColumns } from './columns/coordinateColumns';
 import { parseElementHeader } from './columns/elementHeaders';
 import { columnsOf } from './columns/readingColumns';
 import type { ColumnUse, ImportChoices } from './importChoices';
@@ -17,8 +18,7 @@ export function unusedColumns(
   const used = new Set([
     ...Object.values(fields),
     ...Object.values(instrument).flat(),
-    ...coordinates.pairs.flatMap(({ x, y }) => [x, y]),
-    ...[coordinates.zone, coordinates.hemisphere],
+    ...positionColumns(coordinates),
     ...usedSources(survey).flatMap(({ columns }) => columnsOf(columns)),
   ]);
   const isFilled = (column: number): boolean => sampled.some((cells) => cells[column]);

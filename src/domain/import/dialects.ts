@@ -34,6 +34,7 @@ const DIALECTS: readonly Dialect[] = [
   { ...VANTA, marks: [/^instrument serial num$/, /^[a-z]{1,2} concentration$/] },
   { ...NITON, marks: [/^reading no$/], errorHeader: /error|2\W?sigma/i },
   { ...NITON, marks: [/^sigma value$/] },
+  { ...NITON, marks: [/^reading no$/, /^duration$/, /^units$/] },
   {
     ...BRUKER,
     unit: 'ppm',
@@ -51,6 +52,8 @@ const DIALECTS: readonly Dialect[] = [
     marks: [/^(file|cal check)$/, /^(application|cal check)$/],
     errorHeader: /err\W*$/i,
   },
+  { ...BRUKER, marks: [/^file$/], errorHeader: / err$/i },
+  { ...VANTA, marks: [/^method name$/, /^(instrument serial num|reading|test label)$/] },
   { ...VANTA, marks: [], errorHeader: /error[\s._]?1s|\+\/-/i },
   { ...NITON, marks: [/^(reading( type)?|units)$/], errorHeader: /2\W?sigma/i },
   { vendor: 'generic', marks: [], errorFactor: 1, errorIsLimit: true },

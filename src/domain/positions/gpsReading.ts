@@ -1,9 +1,10 @@
 import type { CoordinateSystem } from '../geo/coordinates';
 import { describePlacement, type Placement } from '../geo/locate';
 import {
+  axisColumns,
   type CoordinateColumns,
   findCoordinateColumns,
-  holdDegrees,
+  positionColumns,
 } from '../import/columns/coordinateColumns';
 import { readSampleId } from '../import/columns/idColumn';
 import { type FilePositions, readPositions } from '../import/survey/filePositions';
@@ -40,7 +41,7 @@ function coordinateColumns(
   const found = findCoordinateColumns(headers, sampled);
   if (x === undefined && y === undefined) return found;
   if (typeof x !== 'number' || typeof y !== 'number') return { ...found, pairs: [] };
-  return { ...found, pairs: [{ x, y, areDegrees: holdDegrees(x, y, sampled) }] };
+  return { ...found, pairs: [axisColumns([x, y], headers, sampled)] };
 }
 
 /** Splits each row once, and keeps only the given columns. */
@@ -65,10 +66,9 @@ export function* readGpsTable(
   { columns: chosen = {}, coordinateSystem }: GpsChoices,
 ): Work<GpsReading> {
   const coordinates = coordinateColumns(table, chosen);
-  const { pairs, zone, hemisphere } = coordinates;
-  const axisColumns = pairs.flatMap(({ x, y }) => [x, y]);
-  const name = chosen.name ?? (yield* findNameColumn(table, axisColumns, sampleIds));
-  const cellsOf = yield* readColumns(table, [name, zone, hemisphere, ...axisColumns]);
+  const placeColumns = positionColumns(coordinates);
+  const name = chosen.name ?? (yield* findNameColumn(table, placeColumns, sampleIds));
+  const cellsOf = yield* readColumns(table, [name, ...placeColumns]);
   const { axes, ...placing } = yield* readPositions(coordinates, cellsOf, coordinateSystem);
   const { positions, system } = placing;
   const names = cellsOf(name).map(readSampleId);

@@ -5,7 +5,7 @@ import { markedOriginalId } from './duplicateNames';
 const LEADING_ZEROS = /(^|\D)0+(?=\d)/g;
 const SEPARATORS = /[\s\-–_.,:/#()]+/g;
 const SPACE_NOT_BETWEEN_DIGITS = / (?!\d)|(^|\D) /g;
-const PREFIXES = /^(?:std|nist|srm)+/;
+const PREFIXES = /^(?:std|nist|srm|(?:crm|standard)(?=oreas|nist|srm))+/;
 const TOO_PLAIN_WITHOUT_PREFIX = /^(?:[\d ]*|.)$/;
 const TRAILING_COUNTER = /[\s\-–_.,:/#(]*\d+\)?\s*$/;
 

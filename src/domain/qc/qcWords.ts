@@ -22,8 +22,9 @@ const NUMBERED_MATERIAL =
 const UNNAMED_STANDARD = new RegExp(`^(?:${STANDARD})(?:[\\W_]*\\d+[a-z]?(?:[\\W_]+\\d+)*)?\\W*$`);
 const BLANK_NAME = wholly(BLANK, ABOUT_A_BLANK);
 const TYPE_WORDS: [QcType, RegExp][] = [
-  ['crm', wholly(`${STANDARD}|srm|(?:certified )?reference material`, ABOUT_A_CHECK)],
-  ['duplicate', wholly('dup|dupe|duplicat[aeo]|duplicado', ABOUT_A_CHECK)],
+  ['crm', wholly(`(?:${STANDARD}|srm|(?:certified )?reference material)s?`, ABOUT_A_CHECK)],
+  ['blank', wholly('blanks', ABOUT_A_BLANK)],
+  ['duplicate', wholly('f?dup|dupe|duplicat[aeo]s?|duplicado', ABOUT_A_CHECK)],
   ['original', wholly('orig|original', ABOUT_A_CHECK)],
 ];
 const COLON = 58;

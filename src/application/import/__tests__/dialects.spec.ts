@@ -103,6 +103,11 @@ describe('Niton', () => {
     ]);
   });
 
+  it('reverses a file whose times a spreadsheet has saved as counts of days', async () => {
+    const file = ['Reading No;Time;Sample;Cu;Cu Error', '2;45356,38;B;5;1', '1;45356,375;A;5;1'];
+    expect((await importText(file)).ids).toEqual(['A', 'B']);
+  });
+
   it('keeps file order when only the reading numbers fall, and sets other units aside', async () => {
     const { ids, setAside } = await importText([
       'Reading No,Time,Units,Sample,Cu,Cu 2-Sigma',
@@ -161,4 +166,13 @@ describe('Bruker', () => {
     expect(await refusalOf(file)).toBe('overWhole');
     expect((await importText(file, { unitAnswer: 'allPpm' })).values.Fe).toEqual([42_000]);
   });
+});
+
+it.each([
+  ['vanta', 'Reading #,Method Name,Units,Cu Concentration', '1,Geochem,PPM,5'],
+  ['niton', 'Reading No,Duration,Units,Cu', '1,30,ppm,5'],
+  ['bruker', 'File #,Name,Cu,Cu Err', '1,A,5,1'],
+  ['generic', 'File,Reading No,Cu,Cu_err', 'a.csv,1,5,1'],
+])('takes a file with columns left out for %s', async (vendor, ...file) => {
+  expect((await importText(file)).dataset.vendor).toBe(vendor);
 });

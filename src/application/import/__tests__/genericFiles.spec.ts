@@ -10,6 +10,8 @@ describe('headers', () => {
     ['Cu_mgkg', 'Cu', 2],
     ['Cu [mg kg-1]', 'Cu', 2],
     ['Cuppm', 'Cu', 2],
+    ['CuPct', 'Cu', 20_000],
+    ['Cu_wt', 'Cu', 20_000],
     ['Au_ugkg', 'Au', 0.002],
     ['Au (µg/kg)', 'Au', 0.002],
     ['Au g/t', 'Au', 2],
@@ -98,6 +100,25 @@ describe('headers', () => {
     expect(await valuesOf(file)).toEqual({ Cu: [1, 3], Zn: [2, 4], Pb: [null, 5] });
   });
 
+  it.each([
+    ['Sample,Cu,CuLOD', 'A,<LOD,10'],
+    ['Sample,Cu,CuError', 'A,<LOD,10'],
+    ['Sample,LOD,Cu', 'A,10,<LOD'],
+    ['Sample,Cu_soluble_ppm,Cu_ppm', 'A,2,<10'],
+  ])('finds the limit under %s', async (...file) => {
+    expect((await importText(file)).cells.Cu[0].slice(0, 3)).toEqual(['belowLod', 5, 10]);
+  });
+
+  it('folds a header of several rows over one element', async () => {
+    const file = ['Lab ID,Coordinates,,FA50', ',,,Au', ',x,y,ppb', 'Q1,119.5625,-31.6518,120'];
+    expect(await valuesOf(file)).toEqual({ Au: [0.12] });
+  });
+
+  it('takes a name before a column that only counts the rows', async () => {
+    const { ids } = await importText(['ID,Sample,Cu', '1,Blank,1', '2,A,1', '3,Blank,1']);
+    expect(ids).toEqual(['Blank', 'A', 'Blank']);
+  });
+
   it('does not take a row of NA and ND for a header', async () => {
     const { ids, cells } = await importText(['Code,Na,Nd,Depth', 'first,NA,ND,NA', 'second,5,6,1']);
     expect([ids, cells.Nd[0][0]]).toEqual([['first', 'second'], 'nd']);
@@ -183,6 +204,7 @@ describe('decimal marks', () => {
       [1.234, 5],
     ],
     [['ID;Cu;Zn', 'A;1,234;0,5'], [1.234]],
+    [['ID;Lat;Lon;Cu', 'A;-31,52;119,5;1,234'], [1.234]],
     [
       ['ID;Cu', 'A;1 234,5', "B;1'234.5"],
       [1234.5, 1234.5],
@@ -196,6 +218,7 @@ describe('decimal marks', () => {
     [['ID;Cu', 'A;1,234']],
     [['ID;Cu', 'A;1.234', 'B;5']],
     [['ID;Cu;Zn', 'A;1.234;0,5']],
+    [['ID;Cu;Zn;Pb', 'A;1.234;0,5;0.5']],
   ])('asks about %j', async (file) => {
     expect(await refusalOf(file)).toBe('decimalMark');
     const answers = await Promise.all(
@@ -225,6 +248,11 @@ describe('rows', () => {
     expect(record.unreadable).toEqual({ Cu: { count: 1, examples: ['lost'] } });
   });
 
+  it('takes no row of detection limits for a sample', async () => {
+    const { ids, setAside } = await importText(['ID,Cu', 'A,9', 'Detection limit,1', 'DL-2,7']);
+    expect([ids, setAside]).toEqual([['A', 'DL-2'], [[3, 'remark']]]);
+  });
+
   it('lets no stray quote swallow the rows after it', async () => {
     expect((await valuesOf(['ID,Cu', '"A,1', 'B,2', '"C",3'])).Cu).toEqual([1, 2, 3]);
   });
@@ -244,6 +272,14 @@ describe('coordinates', () => {
     ['Lat,Lon', '(30.5),121.5', [-30.5, 121.5]],
     ['Easting,Northing,Zone', '５００，０００ｍＥ,６，５００，０００,５０Ｓ', [-31.635, 117]],
     ['Easting,Northing,Zone', 'E 500000,N 6500000,50S', [-31.635, 117]],
+    ['Latitude (°S),Longitude West', '30.5,70.5', [-30.5, -70.5]],
+    ['Lat_S,Long_W', '-30.5,70.5 E', [-30.5, 70.5]],
+    ['Lat (N/S),Long (E/W)', '30.5,70.5', [30.5, 70.5]],
+    ['Lat,N/S,Lon,E/W', '30.5,S,70.5,W', [-30.5, -70.5]],
+    ['Lat,Lon,Hemisphere,Aspect', '30.5,70.5,South,W', [-30.5, 70.5]],
+    ['Site Latitude,Site Longitude', '30.5,70.5', [30.5, 70.5]],
+    ['Easting_GDA2020,Northing_GDA2020,Zone_GDA2020', '500000,6500000,50J', [-31.635, 117]],
+    ['X,Y,EPSG', '500000,6500000,32750', [-31.635, 117]],
     ['Y,X', '-31.652,119.562', [-31.652, 119.562]],
     ['x,y', '20,40', [null, null]],
     ['Easting,Northing', '500000,6500000', [null, null]],

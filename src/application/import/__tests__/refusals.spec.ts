@@ -8,6 +8,7 @@ it.each([
   ['empty', ''],
   ['empty', '\ufeff\r\n,,,\n'],
   ['noRows', 'ID,Cu\n'],
+  ['noRows', 'ID,Cu_ppm\n'],
   ['noElements', 'Name,Lat,Lon\nA,1,2\n'],
   ['noSamples', 'Mode,Cu,Cu +/-\nCal Check,,\n'],
   ['otherUnit', 'Reading No,Units,Pb,Pb Error\n1,mg/cm2,1,1\n'],

@@ -23,6 +23,17 @@ it('takes a CRM’s material from its type cell', async () => {
   expect(samples.crmIds).toEqual(['oreas-45e', null]);
 });
 
+it('takes the type column that holds QC words, and the material from a column of its own', async () => {
+  const { samples } = await importText([
+    'Sample,Sample Type,QAQC,Standard_ID,Cu',
+    '1,Soil,Standards,OREAS 24b,1',
+    '2,Soil,Blanks,,1',
+    '3,Soil,FDUP,,1',
+  ]);
+  expect(samples.types).toEqual(['crm', 'blank', 'duplicate']);
+  expect(samples.crmIds).toEqual(['oreas-24b', null, null]);
+});
+
 it('reads the app’s own export back with the tags that the user set', async () => {
   const ids = ['OREAS 45e', 'Blank 1', 'S1', 'S1-DUP', '', 'S2', 'S3', 'S3', 'S4'];
   const { useCases, dataset } = await importText(['Sample,Cu', ...ids.map((id) => `${id},1`)]);

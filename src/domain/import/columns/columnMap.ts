@@ -1,10 +1,11 @@
+import { qcVocabulary } from '../../qc/qcWords';
 import { Refusal } from '../../refusal';
 import type { Work } from '../../work';
 import { type Dialect, findDialect, isAnalyser } from '../dialects';
 import type { ImportChoices } from '../importChoices';
 import type { InstrumentField } from '../importRecord';
 import { type DelimitedTable, sampledCells } from '../table/delimitedTable';
-import { type CoordinateColumns, findCoordinateColumns, holdDegrees } from './coordinateColumns';
+import { axisColumns, type CoordinateColumns, findCoordinateColumns } from './coordinateColumns';
 import { parseElementHeader, parseUnit } from './elementHeaders';
 import { columnsByField, type FieldName, fieldNamed } from './fieldHeaders';
 import { findIdColumn } from './idColumn';
@@ -48,7 +49,22 @@ function chosenCoordinates(
   if (fields.x === undefined && fields.y === undefined) return { ...found, pairs };
   const { x = pairs[0]?.x ?? null, y = pairs[0]?.y ?? null } = fields;
   if (x === null || y === null) return { ...found, pairs: [] };
-  return { ...found, pairs: [{ x, y, areDegrees: holdDegrees(x, y, sampled) }] };
+  return { ...found, pairs: [axisColumns([x, y], headers, sampled)] };
+}
+
+/** One that holds QC words comes first, then one whose header says more than "Type". */
+function likeliestTypeColumn(
+  columns: readonly number[],
+  headers: readonly string[],
+  sampled: readonly string[][],
+): number | null {
+  if (columns.length < 2) return columns[0] ?? null;
+  const { typeOfWord } = qcVocabulary([]);
+  return (
+    columns.find((column) => sampled.some((cells) => typeOfWord(cells[column]!))) ??
+    columns.find((column) => headers[column]!.length > 4) ??
+    columns[0]!
+  );
 }
 
 /** Says what a table with no element columns seems to be. */
@@ -97,9 +113,7 @@ export function* mapColumns(table: DelimitedTable, choices: ImportChoices): Work
   const typeColumns = named('sampleType').filter((column) => !nitonTypes.includes(column));
   const {
     sampleId = findIdColumn(headers, sampled),
-    sampleType = typeColumns.find((column) => headers[column]!.length > 4) ??
-      typeColumns[0] ??
-      null,
+    sampleType = likeliestTypeColumn(typeColumns, headers, sampled),
   } = choices.fields ?? {};
   // In a generic file, "Unit" is as likely to be a rock unit.
   const holdsUnits = (column: number): boolean =>
@@ -115,7 +129,7 @@ export function* mapColumns(table: DelimitedTable, choices: ImportChoices): Work
   const isNotes = (column: number): boolean => {
     if (taken.has(column)) return false;
     const field = fieldNamed(headers[column]!);
-    if (field && field !== 'sampleId' && field !== 'sampleType') return false;
+    if (field && !['sampleId', 'sampleType', 'crmName'].includes(field)) return false;
     if (nitonTypes.includes(column)) return false;
     const hasWords = sampled.some((cells) => cells[column] && /^[^\d<-]/.test(cells[column]));
     return hasWords || NOTES_HEADER.test(headers[column]!);

@@ -1,7 +1,8 @@
-import { parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
+import { type Axis, parseAngle, parseZone, type WrittenZone } from '../../geo/angles';
 import type { CoordinateSystem } from '../../geo/coordinates';
 import { hasCoordinates } from '../../geo/locate';
 import { type Grouping, readNumber } from '../../readings/numberText';
+import { type Compass, findCompass } from './compassPoints';
 import { bareRole, parseElementHeader } from './elementHeaders';
 import { columnsByField } from './fieldHeaders';
 
@@ -10,6 +11,7 @@ export interface AxisColumns {
   y: number;
   /** Longitude and latitude, rather than metres on a grid. */
   areDegrees: boolean;
+  compass: Record<Axis, Compass> | null;
 }
 
 export interface CoordinateColumns {
@@ -42,7 +44,7 @@ export function readAxes(xText: string, yText: string, areDegrees: boolean): [nu
 }
 
 /** Whole numbers near zero are a local grid's metres, not degrees. */
-export function holdDegrees(x: number, y: number, sampled: readonly string[][]): boolean {
+function holdDegrees(x: number, y: number, sampled: readonly string[][]): boolean {
   const points = sampled
     .map((cells) => readAxes(cells[x]!, cells[y]!, true))
     .filter(([east, north]) => hasCoordinates(east, north));
@@ -59,6 +61,29 @@ export function holdDegrees(x: number, y: number, sampled: readonly string[][]):
     (hasDecimals(3) || (hasDecimals(1) && spread(0) < 1 && spread(1) < 1))
   );
 }
+
+export function axisColumns(
+  [x, y]: [number, number],
+  headers: readonly string[],
+  sampled: readonly string[][],
+  areDegrees = holdDegrees(x, y, sampled),
+): AxisColumns {
+  const compass = areDegrees
+    ? {
+        lon: findCompass('lon', headers[x]!, headers, sampled),
+        lat: findCompass('lat', headers[y]!, headers, sampled),
+      }
+    : null;
+  return { x, y, areDegrees, compass };
+}
+
+/** Every column that positions are read from. */
+export const positionColumns = ({ pairs, zone, hemisphere }: CoordinateColumns): number[] =>
+  [
+    zone,
+    hemisphere,
+    ...pairs.flatMap(({ x, y, compass }) => [x, y, compass?.lon.column, compass?.lat.column]),
+  ].filter((column) => typeof column === 'number');
 
 /** `sampled` is some of the table's rows, as `sampledCells` gives them. */
 export function findCoordinateColumns(
@@ -79,7 +104,7 @@ export function findCoordinateColumns(
   const pairs: AxisColumns[] = [];
   const addPair = (x?: number, y?: number, areDegrees?: boolean): void => {
     if (x === undefined || y === undefined) return;
-    pairs.push({ x, y, areDegrees: areDegrees ?? holdDegrees(x, y, sampled) });
+    pairs.push(axisColumns([x, y], headers, sampled, areDegrees));
   };
   addPair(fullest(named('longitude')), fullest(named('latitude')), true);
   addPair(fullest(named('easting')), fullest(named('northing')));

@@ -7,6 +7,8 @@ export interface ElementHeader {
   species: Species;
   role: ReadingRole;
   unit: ConcentrationUnit | undefined;
+  /** Whether it has a word that is not understood, as "Cu_soluble_pct" has. */
+  isQualified?: boolean;
 }
 
 const spelled = (pattern: string): RegExp => new RegExp(`(^|[^a-z])(?:${pattern})(?![a-z])`, 'g');
@@ -18,6 +20,7 @@ const INVERSE = '(?:\\^?[-−]1)?';
 const SPELLINGS: readonly (readonly [RegExp, string])[] = [
   [spelled(`(?:${MICRO}${PER}kg|ng${PER}g)${INVERSE}`), '$1 ppb '],
   [spelled(`(?:mg${PER}kg|${MICRO}${PER}g|g${PER}p?t(?:onne)?)${INVERSE}`), '$1 ppm '],
+  [/^([a-z]{1,2}|[a-z]{1,2}\d?o\d?)(err(?:or)?|lod|pct|conc)(?![a-z])/, '$1 $2'],
   [/%/g, ' pct '],
   [spelled('(?:wt)?(?:per\\s?cent(?:age)?|perc|pct|pc)'), '$1 pct '],
   [/(pp[mb])/g, ' $1 '],
@@ -113,5 +116,8 @@ export function parseElementHeader(header: string): ElementHeader | null {
     !unit || OTHER_QUANTITY.test(word) || speciesOf(word) !== undefined || /^[+/]/.test(word);
   if (unknown.some(isForeign)) return null;
   // A bare N is a northing or a count.
-  return species.formula === 'N' && !unit ? null : { species, role, unit };
+  if (species.formula === 'N' && !unit) return null;
+  // "SiO2_wt" has lost the sign of its wt %.
+  const byWeight = words[at] === 'wt' ? 'pct' : undefined;
+  return { species, role, unit: unit ?? byWeight, isQualified: unknown.length > 0 };
 }

@@ -14,24 +14,24 @@ const AXIS_NOTE =
   '(?: ?(?:[xynsew]|m|metres|meters|dd|dms|deg\\w*|dec\\w*|gps|utm|zone|z|wgs|gda|mga|amg|nad|sirgas|etrs|epsg|itm|ing|bng|coord\\w*|\\d))*';
 const axis = (names: string): RegExp =>
   new RegExp(
-    `^(?:(?:gps|utm|local|mga|wgs|gda|dec|decimal|sample|point|coord\\w*|[xy]|\\d+[ns]?) ?){0,4}(?:${names})${AXIS_NOTE}$`,
+    `^(?:(?:gps|utm|local|mga|wgs|gda|dec|decimal|sample|point|site|station|collar|location|coord\\w*|[xy]|\\d+[ns]?) ?){0,4}(?:${names})${AXIS_NOTE}$`,
   );
 
 /** The first pattern that matches a header's key names its field. */
 const FIELD_PATTERNS = {
-  latitude: axis('d?lat|latitude?|latitudine|breite|breitengrad'),
-  longitude: axis('d?long?|lng|longitude?|longitudine|lange|langengrad'),
+  latitude: axis('(?:d?lat|latitude?|latitudine|breite|breitengrad)(?: north| south)?'),
+  longitude: axis('(?:d?long?|lng|longitude?|longitudine|lange|langengrad)(?: east| west)?'),
   easting: axis('eastings?|east|este|leste|rechtswert|(?:utm|mga) ?e'),
   northing: axis('northings?|north|norte|hochwert|(?:utm|mga) ?n'),
   x: axis('x|e'),
   y: axis('y|n'),
-  zone: /^(grid|(utm |mga |grid )?zone|utmzone|zona( utm)?|fuso|huso)$/,
+  zone: axis('grid|(?:grid )?zone|zona|fuso|huso|epsg'),
   hemisphere: /^(hemisphere|hemi|hemisferio)$/,
   sampleId:
     /^(sample ?(id|name|no|nr|num|number|code|label|depth)?|samp ?(id|no)|name|id|info|field ?(1|id|no)|lab ?id|(id )?(amostra|muestra|echantillon)|probe(n ?(nr|nummer|name))?)$/,
   sampleType:
     /^((sample|samp|qc|qa ?qc) ?(type|category|class)|type|qc|qa ?qc|tipo( de (amostra|muestra))?)$/,
-  crmName: /^crm name$/,
+  crmName: /^(crm|(crm|standard|std) ?(name|id|code))$/,
   duplicateOf: /^(duplicate|dup) of$/,
   readingNumber: /^((reading|file|test|shot) ?(no|nr|num|number)?)$/,
   unit: /^(units?|unidades?|unites?|einheit)$/,

@@ -42,11 +42,16 @@ export function findIdColumn(
       column.distinct.size > sampled.length / 2 &&
       !/compound|check|alloy|match|collimation|flags|sequence|index/.test(column.key),
   ];
+  // A database's row counter differs in every row, where the IDs of QC samples repeat.
+  const variety = (column: Column): number =>
+    column.key === 'id' && Number([...column.distinct][0]) <= 1 && !holdsWords(column)
+      ? column.distinct.size / 2
+      : column.distinct.size;
   const isNamedSample = ({ key }: Column): number => Number(/^sample(?! depth)/.test(key));
   for (const isCandidate of likeliestFirst) {
     const [best] = columns
       .filter((column) => column.distinct.size > 0 && isCandidate(column))
-      .sort((a, b) => b.distinct.size - a.distinct.size || isNamedSample(b) - isNamedSample(a));
+      .sort((a, b) => variety(b) - variety(a) || isNamedSample(b) - isNamedSample(a));
     if (best) return best.column;
   }
   return null;

@@ -42,6 +42,7 @@ function placedHeaders(
     /^(Cu|Zn|Pb|Fe|As|Ni|Au)(?![a-z])/.test(header),
   );
   const placed: PlacedHeader[] = [];
+  const looseLimits: number[] = [];
   headers.forEach((header, column) => {
     const use = uses[column];
     const place = (species: Species, role: ReadingRole, unit?: ConcentrationUnit): number =>
@@ -53,11 +54,18 @@ function placedHeaders(
     if (header === 'SN' && hasSymbolsInProperCase) return;
 
     const parsed = parseElementHeader(header);
-    if (parsed) return place(parsed.species, parsed.role, parsed.unit);
+    if (parsed) return placed.push({ ...parsed, column, isByHand: false });
     const previous = placed[placed.length - 1];
     const role = previous?.column === column - 1 && bareRole(header);
     if (role) place(previous.species, role, unitMentioned(header));
+    else if (bareRole(header) === 'lod') looseLimits.push(column);
   });
+  // In a file of one element, a bare "LOD" can belong to nothing else.
+  const [only, other] = new Set(placed.map(({ species }) => species));
+  for (const column of only && !other ? looseLimits : []) {
+    const unit = unitMentioned(headers[column]!);
+    placed.push({ species: only!, role: 'lod', unit, column, isByHand: false });
+  }
   return placed;
 }
 
@@ -90,7 +98,7 @@ function holdsText({ value, error }: ReadingColumns, sampled: readonly string[][
   const unreadable = kinds.filter((kind) => kind === CellKind.unreadable).length;
   // Under a stated unit, a few remarks in a sparse column do not make it a column of text.
   return value.unit
-    ? readable === 0 && unreadable >= Math.min(3, sampled.length)
+    ? readable === 0 && unreadable >= Math.min(3, sampled.length || 1)
     : unreadable > readable;
 }
 

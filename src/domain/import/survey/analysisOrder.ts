@@ -13,12 +13,19 @@ function dayNumbers(date: string): number[] {
   const [a = NaN, b = NaN, c = NaN] = (date.match(/\d+/g) ?? []).map(Number);
   const month = MONTHS.findIndex((name) => date.toLowerCase().includes(name)) + 1;
   const day = (y: number, m: number, d: number): number => (m > 12 ? NaN : y * 400 + m * 32 + d);
+  if (Number.isNaN(b)) return [a];
   if (month > 0) return [a > 31 ? day(a, month, b) : day(b, month, a)];
   return a > 31 ? [day(a, b, c)] : [day(c, b, a), day(c, a, b)];
 }
 
+/** A spreadsheet may save a date and a time as counts of days. NaN for any other stamp. */
+const serialDays = (stamp: string): number =>
+  stamp.split(' ').reduce((days, part) => days + Number(part.replace(',', '.')), 0);
+
 /** Below 0 when the second is the earlier, 0 or NaN when that cannot be told. */
 function timeStep(from: string, to: string): number {
+  const days = serialDays(to) - serialDays(from);
+  if (!Number.isNaN(days)) return days;
   const [fromDate, toDate] = [from.replace(CLOCK, ''), to.replace(CLOCK, '')];
   if (fromDate === toDate) return secondsOfDay(to) - secondsOfDay(from);
   const before = dayNumbers(fromDate);

@@ -52,10 +52,14 @@ function sourcesAmong(columns: UnitColumn[]): UnitColumn[] {
     let filled = 0;
     for (let row = 0; row < kinds.length; row++) if (isReading(kinds[row]!)) filled++;
     const precedence = species.kind === 'element' ? 2 : Number(species.formula.endsWith('T'));
-    return { column, species, precedence, isByHand: Number(value.isByHand), filled };
+    // Of two that are as full, Cu_ppm comes before Cu_soluble_ppm.
+    const fullness = filled - (value.isQualified ? 0.5 : 0);
+    return { column, species, precedence, isByHand: Number(value.isByHand), fullness };
   });
   return ranked
-    .sort((a, b) => b.precedence - a.precedence || b.isByHand - a.isByHand || b.filled - a.filled)
+    .sort(
+      (a, b) => b.precedence - a.precedence || b.isByHand - a.isByHand || b.fullness - a.fullness,
+    )
     .filter(
       ({ species }, index) => ranked.findIndex((other) => other.species === species) === index,
     )

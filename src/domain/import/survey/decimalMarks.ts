@@ -1,8 +1,9 @@
 import { readCell } from '../../readings/cells';
 import { type DecimalMark, type Grouping, groupingUnder } from '../../readings/numberText';
 import type { Work } from '../../work';
+import type { ColumnMap } from '../columns/columnMap';
 import { splitUnit } from '../columns/elementHeaders';
-import { columnsOf, type ReadingColumns } from '../columns/readingColumns';
+import { columnsOf } from '../columns/readingColumns';
 import type { Separator } from '../table/rowScanner';
 
 type Proof = Record<DecimalMark, boolean>;
@@ -16,8 +17,8 @@ const soleMark = (proof: Proof): DecimalMark | undefined =>
 function groupingFrom(own: Proof, file: Proof, separator: Separator): Grouping {
   const mark = soleMark(own);
   if (mark) return groupingUnder(mark);
-  if (!own['.'] && soleMark(file) === ',') {
-    return { '.': undefined, ',': separator === ',' ? undefined : false };
+  if (!own['.'] && file[',']) {
+    return { '.': undefined, ',': separator === ',' || file['.'] ? undefined : false };
   }
   // Semicolons come from the countries that write a thousand as 1.000, so there a point needs proof.
   return { '.': separator === ';' && !file['.'] ? undefined : false, ',': undefined };
@@ -29,15 +30,19 @@ function groupingFrom(own: Proof, file: Proof, separator: Separator): Grouping {
  */
 export function* settleGroupings(
   rows: Iterable<readonly string[]>,
-  readings: readonly ReadingColumns[],
+  { readings, coordinates }: ColumnMap,
   separator: Separator,
   answer: DecimalMark | undefined,
 ): Work<Grouping[]> {
   const columns = readings.map(columnsOf);
   const proofs = readings.map((): Proof => ({ '.': false, ',': false }));
+  const axes = coordinates.pairs.flatMap(({ x, y }) => [x, y]);
+  // Coordinates pasted from a GPS keep their points in any sheet, so only their commas are proof.
+  let axesHaveCommas = false;
   let rowsRead = 0;
   for (const cells of rows) {
     if (++rowsRead % ROWS_PER_TURN === 0) yield 0;
+    axesHaveCommas ||= axes.some((column) => readCell(cells[column]!, ANY_GROUPING).proves === ',');
     proofs.forEach((proof, index) => {
       for (const column of columns[index]!) {
         const cell = cells[column]!;
@@ -47,7 +52,10 @@ export function* settleGroupings(
       }
     });
   }
-  const file = { '.': proofs.some((own) => own['.']), ',': proofs.some((own) => own[',']) };
+  const file = {
+    '.': proofs.some((own) => own['.']),
+    ',': axesHaveCommas || proofs.some((own) => own[',']),
+  };
   const answered = answer && groupingUnder(answer);
   return proofs.map((own) => {
     const grouping = groupingFrom(own, file, separator);

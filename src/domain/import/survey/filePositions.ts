@@ -1,7 +1,8 @@
-import type { WrittenZone } from '../../geo/angles';
+import type { Axis, WrittenZone } from '../../geo/angles';
 import type { CoordinateSystem, Positions } from '../../geo/coordinates';
 import { hasCoordinates, locate } from '../../geo/locate';
 import type { Work } from '../../work';
+import { withCompassPoint } from '../columns/compassPoints';
 import {
   type AxisColumns,
   type CoordinateColumns,
@@ -33,14 +34,21 @@ interface Points {
   rows: number[];
 }
 
-function* readPoints(axes: AxisColumns, cellsOf: CellsOf, areDegrees: boolean): Work<Points> {
-  const [xCells, yCells] = [cellsOf(axes.x), cellsOf(axes.y)];
-  const x = new Float64Array(xCells.length);
+function axisText(axes: AxisColumns, axis: Axis, cellsOf: CellsOf): (row: number) => string {
+  const cells = cellsOf(axis === 'lon' ? axes.x : axes.y);
+  const { column = null, point = '' } = axes.compass?.[axis] ?? {};
+  const points = cellsOf(column);
+  return (row) => withCompassPoint(cells[row]!, points[row] || point, axis);
+}
+
+function* readPoints(axes: AxisColumns, cellsOf: CellsOf): Work<Points> {
+  const [xText, yText] = [axisText(axes, 'lon', cellsOf), axisText(axes, 'lat', cellsOf)];
+  const x = new Float64Array(cellsOf(axes.x).length);
   const y = x.slice();
   const rows: number[] = [];
   for (let row = 0; row < x.length; row++) {
     if (row % ROWS_PER_TURN === 0) yield 0;
-    const point = readAxes(xCells[row]!, yCells[row]!, areDegrees);
+    const point = readAxes(xText(row), yText(row), axes.areDegrees);
     x[row] = point[0];
     y[row] = point[1];
     if (hasCoordinates(point[0], point[1])) rows.push(row);
@@ -77,7 +85,7 @@ export function* readPositions(
 ): Work<FilePositions> {
   const filled: Points[] = [];
   for (const axes of columns.pairs) {
-    const points = yield* readPoints(axes, cellsOf, axes.areDegrees);
+    const points = yield* readPoints(axes, cellsOf);
     if (points.rows.length > 0) filled.push(points);
   }
   const degrees = filled.find(({ axes }) => axes.areDegrees);

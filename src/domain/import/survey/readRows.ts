@@ -3,6 +3,7 @@ import type { Grouping } from '../../readings/numberText';
 import { type ConcentrationUnit, PPM_PER_UNIT } from '../../readings/units';
 import type { Work } from '../../work';
 import type { ColumnMap } from '../columns/columnMap';
+import { positionColumns } from '../columns/coordinateColumns';
 import { parseUnit } from '../columns/elementHeaders';
 import { isAnalyser } from '../dialects';
 import type { ImportChoices } from '../importChoices';
@@ -36,8 +37,7 @@ function textColumnsOf({ fields, coordinates, instrument, notes }: ColumnMap): n
   const { sampleId, sampleType, readingNumber, crmName, duplicateOf } = fields;
   const columns = [
     ...[sampleId, sampleType, readingNumber, crmName, duplicateOf],
-    ...[coordinates.zone, coordinates.hemisphere],
-    ...coordinates.pairs.flatMap(({ x, y }) => [x, y]),
+    ...positionColumns(coordinates),
     ...Object.values(instrument).flat(),
     ...notes,
   ];

@@ -62,12 +62,7 @@ function* readSettledRows(
 ): Work<SampleRows> {
   function* readBy(witnesses: Iterable<string[]>): Work<SampleRows> {
     const { separator } = table;
-    const groupings = yield* settleGroupings(
-      witnesses,
-      map.readings,
-      separator,
-      choices.decimalMark,
-    );
+    const groupings = yield* settleGroupings(witnesses, map, separator, choices.decimalMark);
     return yield* readRows(table, map, groupings, choices, rowCount);
   }
   const rows = yield* readBy(map.sampled);

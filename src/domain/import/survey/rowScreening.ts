@@ -2,6 +2,7 @@ import { min, mode } from 'd3-array';
 import type { ColumnMap } from '../columns/columnMap';
 import { isAnalyser } from '../dialects';
 import { type DelimitedTable, sampledRows, writtenCells } from '../table/delimitedTable';
+import { isLimitsLabel } from '../table/headerRows';
 
 export type SetAsideReason =
   'noValues' | 'instrumentCheck' | 'average' | 'misaligned' | 'cutOff' | 'otherUnit' | 'remark';
@@ -81,8 +82,9 @@ export function rowScreen(table: DelimitedTable, map: ColumnMap): RowScreen {
     }
     if (row === cutOffRow) return 'cutOff';
     if (overflow(row, written, cells)) return 'misaligned';
-    if (SUMMARY_LABEL.test(cells[sampleId ?? 0] || cells[0] || '')) return 'average';
-    if (!isFromAnalyser) return null;
+    const label = cells[sampleId ?? 0] || cells[0] || '';
+    if (SUMMARY_LABEL.test(label)) return 'average';
+    if (!isFromAnalyser) return sampleId !== null && isLimitsLabel(label.trim()) ? 'remark' : null;
     if (calibrationCheck !== null && isStatusDisplaced(written, cells[calibrationCheck])) {
       return 'misaligned';
     }

@@ -1,6 +1,6 @@
 import { FILE_LIMITS } from '@/config/limits';
 import { Refusal } from '../../refusal';
-import { distinctNames, elementCount, headerScore } from './headerRows';
+import { distinctNames, elementCount, headerScore, isUnitRow } from './headerRows';
 import { rowScanner, type Separator, SEPARATORS, splitRow, type TextRow } from './rowScanner';
 
 const ROWS_SEARCHED = 100;
@@ -69,7 +69,10 @@ function bestHeader(
     // In a header of several rows, the elements' row is the one that the others are folded into.
     const at = rows.indexOf(best);
     const near = rows.slice(Math.max(0, at - 1), at + 3);
-    best = near.find(({ cells }) => cells.length > 2 && elementCount(cells) > 1) ?? best;
+    const namesElements = ({ cells }: { cells: string[] }, index: number): boolean =>
+      (cells.length > 2 && elementCount(cells) > 1) ||
+      isUnitRow(near[index + 1]?.cells ?? [], cells);
+    best = near.find(namesElements) ?? best;
   }
   // A Bruker's first header may name fewer columns than a later one.
   const names = best.cells;

@@ -32,17 +32,19 @@ export const elementCount = (cells: readonly string[]): number =>
   cells.some(isNumber) ? 0 : [...distinctNames(cells)].filter(parseElementHeader).length;
 
 /** A row of units, or of words such as "ppm" and "error", under or over the elements. */
-function isUnitRow(cells: readonly string[], names: readonly string[]): boolean {
+export function isUnitRow(cells: readonly string[], names: readonly string[]): boolean {
   const underElements = cells.filter((cell, at) => cell && parseElementHeader(names[at] ?? ''));
   const qualifiers = underElements.filter(isHeaderQualifier);
   const hasUnit = qualifiers.some((cell) => !/^(lod|dl)$/i.test(cell));
   return hasUnit && !underElements.some(isNumber);
 }
 
+export const isLimitsLabel = (cell: string): boolean => LIMITS_ROW_LABEL.test(cell);
+
 /** A laboratory's row of detection limits or method codes. */
 const isRemarkRow = (cells: readonly string[]): boolean => {
   const label = cells.find(Boolean) ?? '';
-  return LIMITS_ROW_LABEL.test(label) || METHOD_ROW_LABEL.test(label);
+  return isLimitsLabel(label) || METHOD_ROW_LABEL.test(label);
 };
 
 /** A row that names the ID or coordinate columns, and is empty under the elements. */

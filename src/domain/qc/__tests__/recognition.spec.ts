@@ -30,6 +30,8 @@ describe('a CRM', () => {
         'OREAS 45e (12) ',
         'oreas45e3',
         'STD OREAS 45e',
+        'CRM-OREAS45e',
+        'Standard OREAS 45e',
         'OREAS 45e DUP',
         'OREAS 0045e',
       ],
