@@ -2,6 +2,8 @@ import type { Work } from '@/domain/work';
 import type { System } from '@/ports/system';
 
 const LONGEST_TURN_MS = 40;
+/** Showing progress costs a render, so it is reported less often than turns are given. */
+const BETWEEN_REPORTS_MS = 250;
 
 export interface Pacing {
   signal?: AbortSignal;
@@ -17,9 +19,13 @@ export type Checkpoint = (fraction: number) => Promise<void>;
 /** Awaited between the steps of long work: lets the interface breathe, and throws if cancelled. */
 export function checkpointFor(system: System, { signal, onProgress }: Pacing = {}): Checkpoint {
   let turnStarted = Date.now();
+  let reported = -Infinity;
   return async (fraction) => {
     if (Date.now() - turnStarted >= LONGEST_TURN_MS) {
-      onProgress?.(fraction);
+      if (Date.now() - reported >= BETWEEN_REPORTS_MS) {
+        reported = Date.now();
+        onProgress?.(fraction);
+      }
       await system.pause();
       turnStarted = Date.now();
     }

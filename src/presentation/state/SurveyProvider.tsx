@@ -1,5 +1,6 @@
+import { useIsFocused } from '@react-navigation/native';
 import { replaceEqualDeep, useQuery } from '@tanstack/react-query';
-import { createContext, type PropsWithChildren, type ReactNode, use } from 'react';
+import { createContext, type PropsWithChildren, type ReactNode, use, useState } from 'react';
 import type { Dataset } from '@/domain/datasets/dataset';
 import type { Samples } from '@/domain/datasets/samples';
 import type { Settings } from '@/domain/settings/settings';
@@ -47,6 +48,14 @@ function keepUnchanged(before: Survey | undefined, after: Survey): Survey {
   return dataset === before.dataset && settings === before.settings
     ? before
     : { ...after, dataset, settings };
+}
+
+/** A tab that is out of view keeps the survey as it last saw it, and so does no work. */
+export function SurveyWhileInView({ children }: PropsWithChildren): ReactNode {
+  const latest = useSurvey();
+  const [seen, setSeen] = useState(latest);
+  if (useIsFocused() && seen !== latest) setSeen(latest);
+  return <SurveyContext value={seen}>{children}</SurveyContext>;
 }
 
 export function useSurvey(): Survey {

@@ -1,6 +1,5 @@
-import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import type { Pacing } from '@/application/pacing';
 import type { CleanedElement } from '@/domain/readings/cleaning';
 import type { Loadable } from '../components/Loaded';
@@ -8,9 +7,9 @@ import { useSurvey } from './SurveyProvider';
 import { useUseCases } from './UseCasesProvider';
 
 /**
- * A result computed from the open dataset while its screen is in view. It is redone when `key`,
- * the tags, the positions, the LOD rule or a fallback LOD changes. With `keepPrevious` the last
- * result stays until the next is ready, so it must carry its own labels.
+ * A result computed from the open dataset. It is redone when `key`, the tags, the positions, the
+ * LOD rule or a fallback LOD changes. With `keepPrevious` the last result stays until the next is
+ * ready, so it must carry its own labels.
  */
 export function useDerived<Result>(
   key: readonly unknown[],
@@ -19,16 +18,20 @@ export function useDerived<Result>(
 ): Loadable<Result> {
   const { id, samplesRevision, lodRule, fallbackLods } = useSurvey().dataset;
   const [progress, setProgress] = useState<number>();
+  const hasResult = useRef(false);
   const { data, error, refetch } = useQuery({
     queryKey: ['derived', id, samplesRevision, lodRule, fallbackLods, ...key],
     queryFn: ({ signal }) =>
-      compute({ signal, onProgress: setProgress }).finally(() => setProgress(undefined)),
-    enabled: useIsFocused(),
+      compute({ signal, onProgress: hasResult.current ? undefined : setProgress }).finally(() =>
+        setProgress(undefined),
+      ),
     staleTime: 'static',
     gcTime: 2_000,
     structuralSharing: false,
     placeholderData: keepPrevious ? keepPreviousData : undefined,
   });
+  // Progress is only shown in place of a result, and each step of it renders the screen again.
+  hasResult.current = keepPrevious && data !== undefined;
   return { data, error, refetch, progress };
 }
 

@@ -5,7 +5,7 @@ import { useWording } from '../../i18n/useWording';
 import { ScreenFrame } from '../../navigation/ScreenFrame';
 import { type DatasetTabRoutes, type RouteProps, useRoutes } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
-import { SurveyProvider, useSurvey } from '../../state/SurveyProvider';
+import { SurveyProvider, SurveyWhileInView, useSurvey } from '../../state/SurveyProvider';
 import { ChartsTab } from '../Charts/ChartsTab';
 import { CleaningTab } from '../Cleaning/CleaningTab';
 import { MapTab } from '../Map/MapTab';
@@ -25,7 +25,11 @@ export function DatasetPage({ route }: RouteProps<'Dataset'>): ReactNode {
       <Tabs.Navigator
         backBehavior="none"
         screenOptions={{ headerShown: false }}
-        screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
+        screenLayout={({ children }) => (
+          <ScreenFrame>
+            <SurveyWhileInView>{children}</SurveyWhileInView>
+          </ScreenFrame>
+        )}
         tabBar={(props) => <DatasetTabBar {...props} />}
       >
         <Tabs.Screen name="Table" getComponent={() => TableTab} />
