@@ -8,7 +8,7 @@ export type QcReader = (text: string) => QcType | null;
 const STANDARD = 'std|crm|standard|padr[aã]o|patr[oó]n|[eé]talon';
 const BLANK = 'blank|blk|branco|blanco|blanc';
 const ABOUT_A_BLANK =
-  'sio2?|silica|s[ií]lice|quartzo?|cuarzo|qtz|sand|sample|field|coarse|pulp|instrument|check|test|qc';
+  'sio2?|silica|s[ií]lice|quartzo?|cuarzo|qtz|sand|sample|field|coarse|pulp|instrument|check|test|qc|control|method|lab';
 const ABOUT_A_CHECK = 'field|lab|pulp|coarse|sample|check|qc';
 
 /** Matches text made of one of `words`, with only numbers and `companions` around it. */

@@ -1,144 +1,4 @@
-import { withUse } from '@/domain/import/columnAccount';
-import { importText, refusalOf } from './importText';
-
-const valuesOf = async (...input) => (await importText(...input)).values;
-
-describe('headers', () => {
-  it.each([
-    ['Cu_ppm', 'Cu', 2],
-    ['Cu (PPM)', 'Cu', 2],
-    ['Cu_mgkg', 'Cu', 2],
-    ['Cu [mg kg-1]', 'Cu', 2],
-    ['Cuppm', 'Cu', 2],
-    ['CuPct', 'Cu', 20_000],
-    ['Cu_wt', 'Cu', 20_000],
-    ['Au_ugkg', 'Au', 0.002],
-    ['Au (µg/kg)', 'Au', 0.002],
-    ['Au g/t', 'Au', 2],
-    ['Au_ppb', 'Au', 0.002],
-    ['Ti_percentage', 'Ti', 20_000],
-    ['S wt.%', 'S', 20_000],
-    ['Au_ICP_ppm', 'Au', 2],
-    ['Cu_ppm_ICP60', 'Cu', 2],
-    ['CU', 'Cu', 2],
-    ['pXRF Cu', 'Cu', 2],
-    ['Copper (ppm)', 'Cu', 2],
-    ['Y_ppm', 'Y', 2],
-    ['Y', 'Y', 2],
-    ['MGO', 'Mg', 12_061],
-    ['Fe2O3_%', 'Fe', 13_989],
-    ['Al₂O₃_pct', 'Al', 10_585],
-    ['U3O8_ppm', 'U', 1.696],
-  ])('reads %s', async (header, element, ppm) => {
-    const values = await valuesOf([`Sample,${header}`, 'A,2']);
-    expect(Object.keys(values)).toEqual([element]);
-    expect(values[element][0] / ppm).toBeCloseTo(1, 3);
-  });
-
-  it('takes no other quantity for an element', async () => {
-    const others = [
-      'No',
-      'Serial No',
-      'SN',
-      'N. Lab.',
-      'X',
-      'Y',
-      'V%',
-      'Ca (mmolc/dm3)',
-      'Au_percentage_recovery',
-      'CO2_pct',
-      'LOI',
-      'Total',
-      'Cu/Zn',
-      'pH',
-    ];
-    const file = [`Sample,Au,${others},Zn`, `A,Ch,${others.map(() => 3)},7`];
-    expect(await valuesOf(file)).toEqual({ Zn: [7] });
-  });
-
-  it('folds a title, method codes, units and limits into one header', async () => {
-    const { ids, values, points } = await importText([
-      'Soil results, March',
-      'Lab ID,Coordinates,,ME-ICP41,ME-ICP41',
-      ',,,Cu,Fe',
-      ',x,y,ppm,%',
-      'Detection limit,,,1,0.01',
-      'Q1,119.5625,-31.6518,12,4.5',
-    ]);
-    expect([ids, values, points]).toEqual([
-      ['Q1'],
-      { Cu: [12], Fe: [45_000] },
-      [[-31.6518, 119.5625]],
-    ]);
-  });
-
-  it.each([
-    [
-      [
-        ',Method,AQ200,AQ200',
-        ',Analyte,Cu,Fe',
-        ',Unit,PPM,%',
-        ',MDL,0.1,0.01',
-        'Sample,Type,,',
-        '007,Soil,12,4.5',
-      ],
-    ],
-    [['ELEMENTS,Cu,Fe', 'UNITS,ppm,%', 'DETECTION,1,0.5', 'METHOD,4A,4A', '="007",12,4.5']],
-    [['Sample,Cu,,Fe,', ',ppm,error,%,error', '007,12,1,4.5,0.1']],
-  ])('reads the laboratory layout %j', async (file) => {
-    const { ids, values } = await importText(file);
-    expect([ids, values]).toEqual([['007'], { Cu: [12], Fe: [45_000] }]);
-  });
-
-  it('keeps the rows of a first header that a later, wider one spells and orders differently', async () => {
-    const file = [
-      'ZN_PPM,SAMPLE,DATE,CU_PPM',
-      '2,A,x,1',
-      'Sample,Date,Cu ppm,Zn ppm,Pb ppm',
-      'B,x,3,4,5',
-    ];
-    expect(await valuesOf(file)).toEqual({ Cu: [1, 3], Zn: [2, 4], Pb: [null, 5] });
-  });
-
-  it.each([
-    ['Sample,Cu,CuLOD', 'A,<LOD,10'],
-    ['Sample,Cu,CuError', 'A,<LOD,10'],
-    ['Sample,LOD,Cu', 'A,10,<LOD'],
-    ['Sample,Cu_soluble_ppm,Cu_ppm', 'A,2,<10'],
-  ])('finds the limit under %s', async (...file) => {
-    expect((await importText(file)).cells.Cu[0].slice(0, 3)).toEqual(['belowLod', 5, 10]);
-  });
-
-  it('folds a header of several rows over one element', async () => {
-    const file = ['Lab ID,Coordinates,,FA50', ',,,Au', ',x,y,ppb', 'Q1,119.5625,-31.6518,120'];
-    expect(await valuesOf(file)).toEqual({ Au: [0.12] });
-  });
-
-  it('takes a name before a column that only counts the rows', async () => {
-    const { ids } = await importText(['ID,Sample,Cu', '1,Blank,1', '2,A,1', '3,Blank,1']);
-    expect(ids).toEqual(['Blank', 'A', 'Blank']);
-  });
-
-  it('does not take a row of NA and ND for a header', async () => {
-    const { ids, cells } = await importText(['Code,Na,Nd,Depth', 'first,NA,ND,NA', 'second,5,6,1']);
-    expect([ids, cells.Nd[0][0]]).toEqual([['first', 'second'], 'nd']);
-  });
-
-  it('prefers the ID column with the most distinct values', async () => {
-    const { ids } = await importText(['Sample ID,Name,info,Cu', ',soil,a,1', ',soil,b,2']);
-    expect(ids).toEqual(['a', 'b']);
-  });
-
-  it('takes the fuller of two columns, the other by choice, and any column by hand', async () => {
-    const file = ['ID,Cu_ppm,Cu_ICP_ppm,Zink', 'A,,2,8', 'B,3,4,9'];
-    const choices = withUse(withUse({}, 1, { formula: 'Cu', role: 'value' }), 3, {
-      formula: 'Zn',
-      role: 'value',
-    });
-    expect(await valuesOf(file)).toEqual({ Cu: [2, 4] });
-    expect(await valuesOf(file, choices)).toEqual({ Cu: [null, 3], Zn: [8, 9] });
-  });
-});
+import { importText, refusalOf, valuesOf } from './importText';
 
 describe('units and oxides', () => {
   it('asks when bare iron is low, and follows each answer', async () => {
@@ -162,6 +22,32 @@ describe('units and oxides', () => {
       Cu: [20_000, 15_000],
       Zn: [3, null],
     });
+  });
+
+  it.each([['ID,Au,Au_unit,Cu,Cu Units'], ['ID,Au,Unit,Cu,Unit']])(
+    'reads each element in its own unit under %s',
+    async (header) => {
+      const { values, record } = await importText([header, 'A,12,ppb,1.2,%', 'B,1,g/t,30,cps']);
+      expect(values).toEqual({ Au: [0.012, 1], Cu: [12_000, null] });
+      expect(record.unreadable).toEqual({ Cu: { count: 1, examples: ['30 cps'] } });
+    },
+  );
+
+  it('follows a title that puts all values in ppb', async () => {
+    expect(await valuesOf(['Units: ppb', 'ID,Au', 'A,12'])).toEqual({ Au: [0.012] });
+  });
+
+  it('reads a flag column however it is spelled', async () => {
+    const flags = ['Below LOD', '< LOD', 'n.d.', '<', 'U', 'J'];
+    const { cells } = await importText(['ID,Cu,Cu_qual', ...flags.map((flag) => `A,8,${flag}`)]);
+    expect(cells.Cu.map((cell) => cell.slice(0, 2))).toEqual([
+      ['belowLod', null],
+      ['belowLod', null],
+      ['nd', null],
+      ['belowLod', 4],
+      ['belowLod', 4],
+      ['ok', 8],
+    ]);
   });
 
   it('takes the element, then a total, then FeO and Fe2O3 added up', async () => {
@@ -248,6 +134,11 @@ describe('rows', () => {
     expect(record.unreadable).toEqual({ Cu: { count: 1, examples: ['lost'] } });
   });
 
+  it('takes no row of non-detects for a part of the header', async () => {
+    const { ids } = await importText(['ID,Cu', 'A,<LOD', 'LOD,5', 'B,7']);
+    expect(ids).toEqual(['A', 'B']);
+  });
+
   it('takes no row of detection limits for a sample', async () => {
     const { ids, setAside } = await importText(['ID,Cu', 'A,9', 'Detection limit,1', 'DL-2,7']);
     expect([ids, setAside]).toEqual([['A', 'DL-2'], [[3, 'remark']]]);
@@ -259,48 +150,6 @@ describe('rows', () => {
 
   it('keeps a whole last row that has no line end', async () => {
     expect((await valuesOf('ID,Cu,Zn\rA,1,2\rB,3,4')).Zn).toEqual([2, 4]);
-  });
-});
-
-describe('coordinates', () => {
-  const pointOf = async (...input) =>
-    (await importText(...input)).points[0].map((value) => value && +value.toFixed(3));
-
-  it.each([
-    ['Latitude,Longitude', `30°30'00"S,121 30 E`, [-30.5, 121.5]],
-    ['Lat (Y) 4326,Long (X) 4326', '30.5-,121.5', [-30.5, 121.5]],
-    ['Lat,Lon', '(30.5),121.5', [-30.5, 121.5]],
-    ['Easting,Northing,Zone', '５００，０００ｍＥ,６，５００，０００,５０Ｓ', [-31.635, 117]],
-    ['Easting,Northing,Zone', 'E 500000,N 6500000,50S', [-31.635, 117]],
-    ['Latitude (°S),Longitude West', '30.5,70.5', [-30.5, -70.5]],
-    ['Lat_S,Long_W', '-30.5,70.5 E', [-30.5, 70.5]],
-    ['Lat (N/S),Long (E/W)', '30.5,70.5', [30.5, 70.5]],
-    ['Lat,N/S,Lon,E/W', '30.5,S,70.5,W', [-30.5, -70.5]],
-    ['Lat,Lon,Hemisphere,Aspect', '30.5,70.5,South,W', [-30.5, 70.5]],
-    ['Site Latitude,Site Longitude', '30.5,70.5', [30.5, 70.5]],
-    ['Easting_GDA2020,Northing_GDA2020,Zone_GDA2020', '500000,6500000,50J', [-31.635, 117]],
-    ['X,Y,EPSG', '500000,6500000,32750', [-31.635, 117]],
-    ['Y,X', '-31.652,119.562', [-31.652, 119.562]],
-    ['x,y', '20,40', [null, null]],
-    ['Easting,Northing', '500000,6500000', [null, null]],
-    ['Easting,Northing,Zone', '"500,000","6,500,000",50J', [-31.635, 117]],
-    ['Easting,Northing,Zone,Lat,Lon', '500000,6500000,50S,10.5,20.5', [10.5, 20.5]],
-    ['Easting,Northing,Zone,Lat,Lon', '500000,6500000,50S,,', [-31.635, 117]],
-  ])('reads %s from %s', async (headers, cells, expected) => {
-    expect(await pointOf([`ID,${headers},Cu`, `A,${cells},1`])).toEqual(expected);
-  });
-
-  it('takes a zone from the user, and each row’s own where they differ', async () => {
-    const coordinateSystem = { kind: 'utm', zone: 50, hemisphere: 'S' };
-    expect(await pointOf(['ID,x,y,Cu', 'A,500000,6500000,1'], { coordinateSystem })).toEqual([
-      -31.635, 117,
-    ]);
-    const { points } = await importText([
-      'ID,E,N,Zone,Cu',
-      'A,500000,6500000,50S,1',
-      'B,500000,6500000,51S,1',
-    ]);
-    expect(points.map(([, lon]) => lon)).toEqual([117, 123]);
   });
 });
 

@@ -54,3 +54,5 @@ export const refusalOf = (...input) =>
     () => 'accepted',
     (error) => error.reason ?? Promise.reject(error),
   );
+
+export const valuesOf = async (...input) => (await importText(...input)).values;

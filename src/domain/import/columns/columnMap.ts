@@ -144,7 +144,7 @@ export function* mapColumns(table: DelimitedTable, choices: ImportChoices): Work
       >),
       sampleId,
       sampleType,
-      unit: named('unit').find(holdsUnits) ?? null,
+      unit: named('unit').find((column) => !taken.has(column) && holdsUnits(column)) ?? null,
       method: methods[0] ?? null,
     },
     coordinates,

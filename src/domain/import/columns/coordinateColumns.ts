@@ -2,16 +2,16 @@ import { type Axis, parseAngle, parseZone, type WrittenZone } from '../../geo/an
 import type { CoordinateSystem } from '../../geo/coordinates';
 import { hasCoordinates } from '../../geo/locate';
 import { type Grouping, readNumber } from '../../readings/numberText';
-import { type Compass, findCompass } from './compassPoints';
+import { type AngleParts, findAngleParts } from './angleParts';
 import { bareRole, parseElementHeader } from './elementHeaders';
-import { columnsByField } from './fieldHeaders';
+import { columnsByField, headerKey } from './fieldHeaders';
 
 export interface AxisColumns {
   x: number;
   y: number;
   /** Longitude and latitude, rather than metres on a grid. */
   areDegrees: boolean;
-  compass: Record<Axis, Compass> | null;
+  parts: Record<Axis, AngleParts> | null;
 }
 
 export interface CoordinateColumns {
@@ -24,7 +24,8 @@ export interface CoordinateColumns {
 /** An easting has six digits, so 673,412 is no fraction. Nor is 673.412. */
 const GRID_GROUPING: Grouping = { '.': true, ',': true };
 const LOCAL_GROUPING: Grouping = { '.': false, ',': false };
-const NO_DATA_CODE = /^-9{3,5}([.,]0*)?$/;
+const NO_DATA_CODE = /^-9{3,5}\b/;
+const LOCAL_AXIS = /^local|^[xy] (m+|metres|meters)$/;
 const THOUSANDS = /^\d{3}[.,]\d{3}$/;
 const MILLIONS = /\d[.,]\d{3}[.,]\d{3}/;
 
@@ -66,15 +67,15 @@ export function axisColumns(
   [x, y]: [number, number],
   headers: readonly string[],
   sampled: readonly string[][],
-  areDegrees = holdDegrees(x, y, sampled),
+  areDegrees = !LOCAL_AXIS.test(headerKey(headers[x]!)) && holdDegrees(x, y, sampled),
 ): AxisColumns {
-  const compass = areDegrees
+  const parts = areDegrees
     ? {
-        lon: findCompass('lon', headers[x]!, headers, sampled),
-        lat: findCompass('lat', headers[y]!, headers, sampled),
+        lon: findAngleParts('lon', x, headers, sampled),
+        lat: findAngleParts('lat', y, headers, sampled),
       }
     : null;
-  return { x, y, areDegrees, compass };
+  return { x, y, areDegrees, parts };
 }
 
 /** Every column that positions are read from. */
@@ -82,8 +83,10 @@ export const positionColumns = ({ pairs, zone, hemisphere }: CoordinateColumns):
   [
     zone,
     hemisphere,
-    ...pairs.flatMap(({ x, y, compass }) => [x, y, compass?.lon.column, compass?.lat.column]),
-  ].filter((column) => typeof column === 'number');
+    ...pairs.flatMap(({ x, y, parts }) =>
+      [x, y].concat(parts?.lon.columns ?? [], parts?.lat.columns ?? []),
+    ),
+  ].filter((column) => column !== null);
 
 /** `sampled` is some of the table's rows, as `sampledCells` gives them. */
 export function findCoordinateColumns(
@@ -110,7 +113,9 @@ export function findCoordinateColumns(
   addPair(fullest(named('easting')), fullest(named('northing')));
   for (const x of named('x')) {
     const ys = named('y').filter((column) => !isYttrium(column));
-    addPair(x, ys.sort((a, b) => Math.abs(a - x) - Math.abs(b - x))[0]);
+    // Of a Y on either side, the one before is yttrium at the end of the elements.
+    const distance = (y: number): number => Math.abs(y - x - 0.25);
+    addPair(x, ys.sort((a, b) => distance(a) - distance(b))[0]);
   }
   const holdsZones = (column: number): boolean =>
     filled(column) === 0 || sampled.some((cells) => parseZone(cells[column]!));

@@ -21,6 +21,7 @@ const SPELLINGS: readonly (readonly [RegExp, string])[] = [
   [spelled(`(?:${MICRO}${PER}kg|ng${PER}g)${INVERSE}`), '$1 ppb '],
   [spelled(`(?:mg${PER}kg|${MICRO}${PER}g|g${PER}p?t(?:onne)?)${INVERSE}`), '$1 ppm '],
   [/^([a-z]{1,2}|[a-z]{1,2}\d?o\d?)(err(?:or)?|lod|pct|conc)(?![a-z])/, '$1 $2'],
+  [/^tfe(?![a-z\d])/, 'fe'],
   [/%/g, ' pct '],
   [spelled('(?:wt)?(?:per\\s?cent(?:age)?|perc|pct|pc)'), '$1 pct '],
   [/(pp[mb])/g, ' $1 '],
@@ -33,12 +34,12 @@ const UNIT_WORD = /^(ppm|ppb|pct)$/;
 const ROLE_WORDS: readonly (readonly [ReadingRole, RegExp])[] = [
   ['error', /^(err(o|or|eur)?(\ds)?|fehler|\d?(sigma|sd)|\ds|stdev|unc(ertainty)?)$/],
   ['lod', /^(lod|dl|mdl|lld|ldl|lor)$/],
-  ['flag', /^(flag|qualifier)$/],
+  ['flag', /^(flag|qual(ifier)?)$/],
 ];
 const PLAIN_WORD = /^(conc(entration)?|value|result|total|tot|wt|weight|mass|in)$/;
 const METHOD_WORD = /^(p?xrf|fpxrf|icp\w*|ms|oes|aes|aas?|fa|inaa|me|(me|aa|fa|ms|og|ar)\d+\w?)$/;
 const OTHER_QUANTITY =
-  /^(compound|factor|slope|offset|rec|recovery|ratio|idx|index|eq|equiv\w*|sat\w*|rsd|rpd|diff\w*|cps|counts?|pass|cert\w*|received|situ|moisture|horizon)$/;
+  /^(compound|factor|slope|offset|rec|recovery|ratio|idx|index|eq|equiv\w*|sat\w*|rsd|rpd|diff\w*|cps|counts?|pass|cert\w*|received|situ|moisture|horizon|units?)$/;
 
 // prettier-ignore
 const SYMBOLS_BY_NAME = new Map(Object.entries({

@@ -11,7 +11,7 @@ export const headerKey = (header: string): string =>
 
 /** What may follow the name of an axis: a unit, a datum, a zone, an EPSG code. */
 const AXIS_NOTE =
-  '(?: ?(?:[xynsew]|m|metres|meters|dd|dms|deg\\w*|dec\\w*|gps|utm|zone|z|wgs|gda|mga|amg|nad|sirgas|etrs|epsg|itm|ing|bng|coord\\w*|\\d))*';
+  '(?: ?(?:[xynsew]|m|metres|meters|dd?|dms|deg\\w*|dec\\w*|gps|utm|zone|z|wgs|gda|mga|amg|nad|sirgas|etrs|epsg|itm|ing|bng|coord\\w*|\\d))*';
 const axis = (names: string): RegExp =>
   new RegExp(
     `^(?:(?:gps|utm|local|mga|wgs|gda|dec|decimal|sample|point|site|station|collar|location|coord\\w*|[xy]|\\d+[ns]?) ?){0,4}(?:${names})${AXIS_NOTE}$`,

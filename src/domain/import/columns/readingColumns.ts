@@ -12,6 +12,7 @@ import {
   splitUnit,
   unitMentioned,
 } from './elementHeaders';
+import { attachUnitColumns } from './unitColumns';
 
 export interface PlacedHeader extends ElementHeader {
   column: number;
@@ -22,10 +23,14 @@ export interface PlacedHeader extends ElementHeader {
 export interface ReadingColumns extends Partial<Record<ReadingRole, PlacedHeader>> {
   species: Species;
   value: PlacedHeader;
+  /** Says, row by row, which unit this element alone is in. */
+  unitColumn?: number;
 }
 
-export const columnsOf = ({ value, error, lod, flag }: ReadingColumns): number[] =>
-  [value, error, lod, flag].flatMap((placed) => (placed ? [placed.column] : []));
+export const columnsOf = ({ value, error, lod, flag, unitColumn }: ReadingColumns): number[] =>
+  [value.column, error?.column, lod?.column, flag?.column, unitColumn].filter(
+    (column) => column !== undefined,
+  );
 
 /** In a soil-fertility sheet, V% is the base saturation and SB the sum of bases. */
 const FERTILITY_HEADER = /[mc]molc?|^(ctc|cec|h ?\+ ?al|m ?%)(?![a-z])/i;
@@ -120,6 +125,7 @@ export function findReadingColumns(
   const groups = grouped(placedHeaders(headers, taken, uses)).filter(
     (group) => !holdsText(group, sampled),
   );
+  attachUnitColumns(groups, headers, sampled);
   for (const { value } of groups) value.unit ??= unitInCells(value.column, sampled);
   const formulas = new Set(groups.map(({ species }) => species.formula));
   const isComputed = ({ species, value }: ReadingColumns): boolean =>

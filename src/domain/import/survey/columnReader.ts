@@ -15,9 +15,17 @@ const LARGEST_NUMBER = 1e9;
 
 const STATED_FLAGS = new Map<string, number>([
   ...FLAG_NAMES.map((name, flag) => [name.toLowerCase(), flag] as const),
-  ...['<', '<lod', 'bdl'].map((mark) => [mark, Flag.belowLod] as const),
+  ...['<lod', 'lod', 'bdl', '<dl', '<mdl'].map((mark) => [mark, Flag.belowLod] as const),
+  ['notdetected', Flag.nd],
   ['>', Flag.overRange],
 ]);
+/** A laboratory's qualifiers for a number that is the limit itself. */
+const LESS_THAN_FLAG = /^\s*[<u]\s*$/i;
+
+/** The flag plus one, or 0 where the cell states none. */
+const statedFlag = (cell: string): number =>
+  (STATED_FLAGS.get(cell) ?? STATED_FLAGS.get(cell.toLowerCase().replace(/[\s._-]/g, '')) ?? -1) +
+  1;
 
 export interface ColumnReading {
   columns: ReadingColumns;
@@ -31,6 +39,13 @@ export interface ColumnReader {
   result: ColumnReading;
   /** Stores a row's cells as the given sample's, and gives its tally. */
   read: (cells: string[], sample: number) => number;
+}
+
+export function noteUnreadable({ unreadable }: ColumnReading, text: string): void {
+  const { examples } = unreadable;
+  const example = text.trim().slice(0, 40);
+  unreadable.count++;
+  if (examples.length < MOST_EXAMPLES && !examples.includes(example)) examples.push(example);
 }
 
 /** The quick reading of a cell that is a plain number. Anything else gives NaN. */
@@ -95,12 +110,7 @@ export function columnReader(
     kinds[sample] = isNegative && negativeIsLessThan ? CellKind.lessThan : kind;
     values[sample] = isNegative && negativeIsLessThan ? -value : value;
     if (isReading(kind)) return isNegative && !negativeIsLessThan ? READING + NEGATIVE : READING;
-    if (kind === CellKind.unreadable) {
-      const { examples } = result.unreadable;
-      const example = text.trim().slice(0, 40);
-      result.unreadable.count++;
-      if (examples.length < MOST_EXAMPLES && !examples.includes(example)) examples.push(example);
-    }
+    if (kind === CellKind.unreadable) noteUnreadable(result, text);
     return kind === CellKind.ambiguous ? READING : 0;
   }
 
@@ -110,7 +120,11 @@ export function columnReader(
     }
     if (limits) limits[sample] = readLimit(cells[limitAt], limitAt, sample);
     if (statedFlags) {
-      statedFlags[sample] = (STATED_FLAGS.get(cells[flagAt]?.trim().toLowerCase() ?? '') ?? -1) + 1;
+      const flag = cells[flagAt] ?? '';
+      statedFlags[sample] = statedFlag(flag);
+      if (!statedFlags[sample] && LESS_THAN_FLAG.test(flag) && /^\s*[\d.]/.test(cells[valueAt]!)) {
+        return readOtherValue(`<${cells[valueAt]}`, sample);
+      }
     }
     const text = cells[valueAt] ?? '';
     const value = readPlain ? readPlain(text) : +text;

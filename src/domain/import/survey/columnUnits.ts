@@ -23,6 +23,7 @@ const BORDERLINE_ELEMENTS = ['Mn', 'P', 'S', 'C'];
 const LARGEST_TOTAL_IN_PCT = 200;
 const LEAST_MATRIX_IN_PPM = 100;
 const PCT_IN_TITLE = /(^|[^\d\s])\s*%|per\s?cent/i;
+const PPB_IN_TITLE = /(units?\W*|(values|results|concentrations) (are )?in )ppb\W*$/im;
 const WHOLE_PPM = 1_000_000;
 const MOST_ROWS_WEIGHED = 2_000;
 
@@ -88,6 +89,7 @@ export function* settleUnits(
 
   function guess({ kind }: Species): ConcentrationUnit {
     if (isAnalyser(dialect)) return dialect.unit ?? (hasMatrix && totalsFitPct ? 'pct' : 'ppm');
+    if (kind === 'element' && PPB_IN_TITLE.test(title)) return 'ppb';
     return kind === 'majorOxide' || (kind === 'minorOxide' && hasMajorOxides) ? 'pct' : 'ppm';
   }
 

@@ -2,7 +2,7 @@ import type { Axis, WrittenZone } from '../../geo/angles';
 import type { CoordinateSystem, Positions } from '../../geo/coordinates';
 import { hasCoordinates, locate } from '../../geo/locate';
 import type { Work } from '../../work';
-import { withCompassPoint } from '../columns/compassPoints';
+import { withAnglePart } from '../columns/angleParts';
 import {
   type AxisColumns,
   type CoordinateColumns,
@@ -36,9 +36,13 @@ interface Points {
 
 function axisText(axes: AxisColumns, axis: Axis, cellsOf: CellsOf): (row: number) => string {
   const cells = cellsOf(axis === 'lon' ? axes.x : axes.y);
-  const { column = null, point = '' } = axes.compass?.[axis] ?? {};
-  const points = cellsOf(column);
-  return (row) => withCompassPoint(cells[row]!, points[row] || point, axis);
+  const { columns = [], point = '' } = axes.parts?.[axis] ?? {};
+  const parts = columns.map(cellsOf);
+  return (row) => {
+    let text = cells[row]!;
+    for (let at = 0; at < parts.length; at++) text = withAnglePart(text, parts[at]![row]!, axis);
+    return withAnglePart(text, point, axis);
+  };
 }
 
 function* readPoints(axes: AxisColumns, cellsOf: CellsOf): Work<Points> {

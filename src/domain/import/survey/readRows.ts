@@ -1,15 +1,14 @@
 import type { Measurements } from '../../readings/measurements';
 import type { Grouping } from '../../readings/numberText';
-import { type ConcentrationUnit, PPM_PER_UNIT } from '../../readings/units';
 import type { Work } from '../../work';
 import type { ColumnMap } from '../columns/columnMap';
 import { positionColumns } from '../columns/coordinateColumns';
-import { parseUnit } from '../columns/elementHeaders';
 import { isAnalyser } from '../dialects';
 import type { ImportChoices } from '../importChoices';
 import { alignCells, type DelimitedTable, writtenCells } from '../table/delimitedTable';
 import { type ColumnReader, type ColumnReading, columnReader, NEGATIVE } from './columnReader';
 import { rowScreen, type SetAsideReason } from './rowScreening';
+import { unitCellReader, withOwnUnits } from './unitCells';
 
 const CELLS_PER_TURN = 10_000;
 const UNCENSORED_SHARE = 0.01;
@@ -42,20 +41,6 @@ function textColumnsOf({ fields, coordinates, instrument, notes }: ColumnMap): n
     ...notes,
   ];
   return [...new Set(columns)].filter((column) => column !== null);
-}
-
-/** Gives the ppm in a unit cell's unit: 0 for an empty cell, NaN for one such as "cps". */
-function unitCellReader(): (text: string | undefined) => number {
-  const known = new Map<string, number>();
-  return (text = '') => {
-    let factor = known.get(text);
-    if (factor === undefined) {
-      const unit: ConcentrationUnit | undefined = parseUnit(text);
-      factor = unit ? PPM_PER_UNIT[unit] : /^[\s-]*$|^\s*n\/?a\s*$/i.test(text) ? 0 : NaN;
-      known.set(text, factor);
-    }
-    return factor;
-  };
 }
 
 function readCells(
@@ -92,7 +77,7 @@ export function* readRows(
   const readers = map.readings.map((columns, index) =>
     columnReader(columns, groupings[index]!, rowCount, negativeIsLessThan),
   );
-  const reads = readers.map(({ read }) => read);
+  const reads = readers.map(withOwnUnits);
   const textColumns = textColumnsOf(map);
   const texts = textColumns.map((): string[] => []);
   const screen = rowScreen(table, map);

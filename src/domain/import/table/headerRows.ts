@@ -3,8 +3,9 @@ import { fieldNamed } from '../columns/fieldHeaders';
 
 const NUMBER = /^[<>]?\s*[-+]?[.,]?\d[\d.,]*$/;
 const NO_NAME = /^(|NA|ND|na|nd|[<>-].*|[\d.,]+)$/;
+const NON_DETECT = /^(<.*|n\.?d\.?|bdl)$/i;
 const LIMITS_ROW_LABEL =
-  /^((lower|upper) )?(l\.?o\.?d|lor|[lmu]?dl|lld|detection|det\.? lim|limit)s?\b\W*(limits?|of detection)?\W*$/i;
+  /^((lower|upper|method|reporting)[ _])?(l\.?o\.?[dq]|lor|[lmu]?dl|[lu]ld|[lu]?[ _]?detection|det\.? lim|limit)s?[\W_]*(limits?|of detection)?\W*(pp[mb]\W*)?$/i;
 const METHOD_ROW_LABEL = /^(analy\w+ )?(methods?|scheme|digest\w*|technique|description)\W*$/i;
 const SAMPLE_FIELD = /^(sampleId|sampleType|latitude|longitude|easting|northing|x|y|zone)$/;
 const MOST_SUBHEADINGS = 6;
@@ -96,7 +97,7 @@ export function readHeading(rowAt: (offset: number) => string[] | undefined): He
       isUnits || (!own.some(namesField) && elementCount(own) > 0 && isFieldRow(cells, names));
     if (hasFields) names = withFields(names, cells);
     if (hasFields || isRemarkRow(cells)) rowsBelow = offset;
-    else if (cells.some(isNumber)) break;
+    else if (cells.some((cell) => isNumber(cell) || NON_DETECT.test(cell))) break;
   }
   if (units) names = withUnits(names, units);
   return { names, rowsBelow };

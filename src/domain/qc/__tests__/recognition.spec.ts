@@ -137,6 +137,7 @@ test.each([
   'sio2 blank',
   'Quartz_Blank-3',
   'blank sample',
+  'Control Blank',
   '01 BLK',
   'blank dup',
 ])('%s is a blank', (id) => {
