@@ -7,7 +7,7 @@ function patternsOf(language) {
   const texts = JSON.parse(readFileSync(`src/presentation/i18n/locales/${language}.json`, 'utf8'));
   return (key, ending = '') => {
     const text = key.split('.').reduce((group, name) => group[name], texts);
-    return new RegExp(`^\\W*${escaped(text).replace(/\{\{.*?\}\}/g, '.*')}${ending}`);
+    return new RegExp(`^[\\u200e\\u200f]?${escaped(text).replace(/\{\{.*?\}\}/g, '.*')}${ending}`);
   };
 }
 

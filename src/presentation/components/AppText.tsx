@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, type TextProps } from 'react-native';
-import { Text } from 'react-native-paper';
+import { Platform, StyleSheet, Text, type TextProps } from 'react-native';
+import { useWording } from '../i18n/useWording';
 import { FONTS } from '../theme/fonts';
 import { type Tone, toneColour } from '../theme/palette';
 import { usePalette } from '../theme/usePalette';
@@ -14,6 +14,8 @@ export interface AppTextProps extends TextProps {
 
 export function AppText({ variant = 'body', tone, style, ...props }: AppTextProps): ReactNode {
   const palette = usePalette();
+  // Under right-to-left layout a phone reads "left" as the start of the line. A browser does not.
+  const isFlipped = useWording(({ direction }) => direction === 'rtl') && Platform.OS === 'web';
   const shownTone = tone ?? (variant === 'caption' ? 'neutral' : undefined);
   const color = shownTone ? toneColour(palette, shownTone) : palette.ink;
   const role = variant === 'title' || variant === 'heading' ? 'heading' : undefined;
@@ -23,7 +25,13 @@ export function AppText({ variant = 'body', tone, style, ...props }: AppTextProp
     <Text
       role={role}
       {...props}
-      style={[styles.text, !isHyphenated && styles.tabular, variants[variant], { color }, style]}
+      style={[
+        styles.text,
+        !isHyphenated && styles.tabular,
+        variants[variant],
+        { color, textAlign: isFlipped ? 'right' : 'left' },
+        style,
+      ]}
     />
   );
 }

@@ -26,12 +26,12 @@ export function Card({
       style={[styles.card, { backgroundColor: palette.card, boxShadow: palette.shadow }, style]}
     >
       {title !== undefined && (
-        <View style={styles.header}>
-          <View style={styles.titles}>
+        <View>
+          <View style={styles.header}>
             <AppText variant="heading">{title}</AppText>
-            {subtitle !== undefined && <AppText variant="caption">{subtitle}</AppText>}
+            {accessory}
           </View>
-          {accessory}
+          {subtitle !== undefined && <AppText variant="caption">{subtitle}</AppText>}
         </View>
       )}
       {children}
@@ -62,8 +62,13 @@ export function RowGroup({ title, children }: PropsWithChildren<{ title?: string
 
 const styles = StyleSheet.create({
   card: { borderRadius: RADIUS.card, padding: SPACE.lg, gap: SPACE.md },
-  header: { flexDirection: 'row', alignItems: 'center', gap: SPACE.sm },
-  titles: { flex: 1 },
+  header: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-between',
+    alignItems: 'center',
+    gap: SPACE.sm,
+  },
   group: { gap: SPACE.sm },
   groupTitle: { marginTop: SPACE.sm },
   rows: { paddingVertical: SPACE.xs, gap: 0 },

@@ -26,6 +26,6 @@ export function Facts({ facts }: { facts: readonly Fact[] }): ReactNode {
 const styles = StyleSheet.create({
   list: { gap: SPACE.xs },
   fact: { flexDirection: 'row', gap: SPACE.md },
-  label: { flex: 2, flexDirection: 'row' },
-  value: { flex: 3, flexDirection: 'row' },
+  label: { flex: 9, flexDirection: 'row' },
+  value: { flex: 11, flexDirection: 'row' },
 });

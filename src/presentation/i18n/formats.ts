@@ -45,7 +45,10 @@ function parseTyped(text: string, groupMark: string): number {
   return !mayBeGrouped && /^[-+]?(\d+\.?\d*|\.\d+)$/.test(dotted) ? Number(dotted) : NaN;
 }
 
-export function createFormats(language: string, dateLocale: Locale): Formats {
+/** The digits 0 to 9 in every language, as in sample IDs and on the analyser. */
+export const numberLocale = (language: string): string => `${language}-u-nu-latn`;
+
+export function createFormats(language: string, dateLocale?: Locale): Formats {
   // Making a NumberFormat is slow on phones, and a table asks for hundreds of numbers.
   const numberFormats = new Map<string, Intl.NumberFormat>();
   function write(value: number | null, least: number, most: number, useGrouping = true): string {
@@ -53,7 +56,7 @@ export function createFormats(language: string, dateLocale: Locale): Formats {
     const key = `${least} ${most} ${useGrouping}`;
     const numberFormat =
       numberFormats.get(key) ??
-      new Intl.NumberFormat(`${language}-u-nu-latn`, {
+      new Intl.NumberFormat(numberLocale(language), {
         minimumFractionDigits: least,
         maximumFractionDigits: most,
         useGrouping,
@@ -77,8 +80,9 @@ export function createFormats(language: string, dateLocale: Locale): Formats {
     concentration: (ppm, unit) => number(ppm === null ? null : ppm / PPM_PER_UNIT[unit]),
     plain: (value, mostDecimals = MOST_DECIMALS) =>
       withTypedSign(write(value, 0, mostDecimals, false)),
-    date: (iso) => formatDate(iso, 'PP', { locale: dateLocale }),
-    dateTime: (iso) => formatDate(iso, 'PPp', { locale: dateLocale }),
+    date: (iso) => formatDate(iso, dateLocale ? 'PP' : 'dd/MM/yyyy', { locale: dateLocale }),
+    dateTime: (iso) =>
+      formatDate(iso, dateLocale ? 'PPp' : 'dd/MM/yyyy HH:mm', { locale: dateLocale }),
     parseNumber: (text) => parseTyped(text, write(10_000, 0, 0).charAt(2)),
   };
 }

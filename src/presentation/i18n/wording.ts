@@ -2,6 +2,7 @@ import { enGB } from 'date-fns/locale/en-GB';
 import type { TFunction } from 'i18next';
 import { Refusal } from '@/domain/refusal';
 import { createFormats, type Formats } from './formats';
+import { LANGUAGES, RIGHT_TO_LEFT } from './languages';
 import { translator } from './translator';
 
 /** All that is needed to put something in the user's language, with or without React. */
@@ -18,6 +19,19 @@ export const ENGLISH: Wording = {
   language: 'en',
   direction: 'ltr',
 };
+
+export async function loadWording(language: string): Promise<Wording> {
+  const source = LANGUAGES[language];
+  if (!source || language === ENGLISH.language) return ENGLISH;
+  const [texts, dates] = await Promise.all([source.texts(), source.dates?.()]);
+  translator.addResourceBundle(language, 'translation', texts.default);
+  return {
+    t: translator.getFixedT(language),
+    formats: createFormats(language, dates),
+    language,
+    direction: RIGHT_TO_LEFT.includes(language) ? 'rtl' : 'ltr',
+  };
+}
 
 /** Keeps a value such as `<5` or a coordinate in order inside right-to-left text. */
 export const keepLtr = (text: string, { direction }: Wording): string =>

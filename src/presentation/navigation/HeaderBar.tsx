@@ -12,6 +12,7 @@ import { InertWhenCovered } from './InertWhenCovered';
 export function HeaderBar({ options, back, navigation }: StackHeaderProps): ReactNode {
   const palette = usePalette();
   const { t } = useWording();
+  const isLong = (options.title?.length ?? 0) > 20;
   const paddingTop = useSafeAreaInsets().top;
   return (
     <InertWhenCovered
@@ -30,7 +31,12 @@ export function HeaderBar({ options, back, navigation }: StackHeaderProps): Reac
           />
         )}
       </View>
-      <AppText variant="heading" numberOfLines={1} maxFontSizeMultiplier={1.3} style={styles.title}>
+      <AppText
+        variant="heading"
+        numberOfLines={2}
+        maxFontSizeMultiplier={1.3}
+        style={[styles.title, isLong && styles.long]}
+      >
         {options.title}
       </AppText>
       <View style={styles.side}>{options.headerRight?.({})}</View>
@@ -46,5 +52,6 @@ const styles = StyleSheet.create({
     borderBottomWidth: 1,
   },
   side: { minWidth: TARGET, height: HEADER_HEIGHT - 1, flexDirection: 'row', alignItems: 'center' },
+  long: { fontSize: 14, lineHeight: 19 },
   title: { flex: 1, textAlign: 'center' },
 });

@@ -1,6 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import PolyfilledPluralRules from 'intl-pluralrules/plural-rules';
+import { firstSupported, LANGUAGES } from '../languages';
 
 const FOLDER = join(__dirname, '../locales');
 const CODES = readdirSync(FOLDER).map((name) => name.replace('.json', ''));
@@ -35,6 +36,18 @@ function isForOneNumber(code, key) {
 
 const english = textsOf('en');
 const sourceOf = (key) => english.get(key.replace(PLURAL_FORM, '_other'));
+
+it('offers 32 languages, each with a file', () => {
+  expect(CODES).toHaveLength(32);
+  expect(Object.keys(LANGUAGES).sort()).toEqual(CODES);
+});
+
+it.each([
+  [[null, 'is', 'da', 'en'], 'da'],
+  [['de', 'fr'], 'de'],
+  [[null, 'iw'], 'he'],
+  [[null, 'is'], 'en'],
+])('of %j takes %s', (wanted, code) => expect(firstSupported(wanted)).toBe(code));
 
 describe.each(CODES)('the language %s', (code) => {
   const texts = textsOf(code);

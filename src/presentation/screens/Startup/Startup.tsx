@@ -5,10 +5,10 @@ import type { PreferenceUseCases } from '@/application/preferences/preferenceUse
 import type { UseCases } from '@/application/useCases';
 import { Page } from '../../components/Page';
 import { Vacancy } from '../../components/Vacancy';
+import { applyAppearance } from '../../i18n/applyAppearance';
 import { useWording } from '../../i18n/useWording';
 import { describeError } from '../../i18n/wording';
 import { ScreenStack } from '../../navigation/ScreenStack';
-import { usePreferences } from '../../state/preferences';
 import { UseCasesProvider } from '../../state/UseCasesProvider';
 import { FONT_FILES } from '../../theme/fonts';
 
@@ -28,7 +28,7 @@ async function start(wiring: Wiring): Promise<Outcome> {
   // Without its fonts or saved look, the app still works.
   await Promise.allSettled([
     loadFonts(FONT_FILES),
-    wiring.preferences.load().then((saved) => usePreferences.setState(saved)),
+    wiring.preferences.load().then(applyAppearance),
   ]);
   return opening;
 }

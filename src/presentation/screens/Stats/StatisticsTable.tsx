@@ -22,7 +22,7 @@ export const StatisticsTable = memo(function StatisticsTable({
       label={t('dataset.tabs.Stats')}
       rows={summaries}
       columns={STATISTICS_COLUMNS}
-      frozenWidth={80}
+      frozenWidth={88}
       columnWidth={80}
       corner={<TableCell palette={palette} text={t('common.element')} isName isStrong />}
       renderHeader={(column) => (
