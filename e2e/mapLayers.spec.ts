@@ -1,4 +1,4 @@
-import { MAP_SYMBOL_COLOURS } from '../src/presentation/theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '../src/config/mapSymbolColours';
 import { DARK_PALETTE } from '../src/presentation/theme/palette';
 import { gdalImagery, QUARTERS } from './support/gdalImagery';
 import { mapOf, offOrigin, reopenMap, rgb, squareSurvey } from './support/mapSurveys';

@@ -1,4 +1,5 @@
-import { MAP_PIN_COLOUR, MAP_SYMBOL_COLOURS } from '../src/presentation/theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '../src/config/mapSymbolColours';
+import { MAP_PIN_COLOUR } from '../src/presentation/theme/mapColours';
 import { mapOf, offOrigin, reopenMap, rgb, squareSurvey, surveyFile } from './support/mapSurveys';
 import { openMap } from './support/map';
 import { expect, test } from './support/phone';

@@ -1,6 +1,6 @@
-import AxeBuilder from '@axe-core/playwright';
-import { MAP_SYMBOL_COLOURS } from '../src/presentation/theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '../src/config/mapSymbolColours';
 import { DARK_PALETTE } from '../src/presentation/theme/palette';
+import { expectAccessible } from './support/accessible';
 import { openMap } from './support/map';
 import { mapOf, offOrigin, reopenMap, rgb, squareSurvey, surveyFile } from './support/mapSurveys';
 import { expect, test } from './support/phone';
@@ -27,12 +27,7 @@ test('samples are coloured by class, and the legend hides and shows each', async
   ]) {
     expect(await colourOf(map, samples[cu - 1])).toEqual(rgb(MAP_SYMBOL_COLOURS[mapClass]));
   }
-  const { violations } = await new AxeBuilder({ page: phone.page })
-    .options({ iframes: false })
-    .withTags(['wcag2a', 'wcag2aa'])
-    .exclude('[aria-hidden="true"]')
-    .analyze();
-  expect(violations.map(({ id }) => id)).toEqual([]);
+  await expectAccessible(phone);
 
   const topClass = map.legend.getByRole('checkbox', { name: /^>P95/ });
   await topClass.click();

@@ -1,4 +1,4 @@
-import AxeBuilder from '@axe-core/playwright';
+import { expectAccessible } from './support/accessible';
 import { expect, test } from './support/phone';
 
 const LABEL = '<script>"Gossan" `1`';
@@ -45,8 +45,7 @@ test('a pin is typed in, checked, edited in UTM, kept across a restart and delet
   await expect(field('UTM zone')).toHaveValue('51');
   await expect(phone.control('radio', 'South')).toBeChecked();
   await phone.screenshot('pin-utm');
-  const { violations } = await new AxeBuilder({ page: phone.page }).withTags('wcag2a').analyze();
-  expect(violations).toEqual([]);
+  await expectAccessible(phone);
   await phone.tap('Close');
   await phone.sheet.waitFor({ state: 'detached' });
 

@@ -1,6 +1,6 @@
 import { execFileSync, spawnSync } from 'node:child_process';
-import AxeBuilder from '@axe-core/playwright';
 import { groundSteps } from '../src/domain/geo/distance';
+import { expectAccessible } from './support/accessible';
 import { MapScreen, openMap } from './support/map';
 import { expect, test } from './support/phone';
 
@@ -51,7 +51,6 @@ async function showOnMap(phone) {
   await phone.tap('Show on the map');
   await phone.page.getByText('Show on the map').waitFor({ state: 'detached' });
   const map = new MapScreen(phone);
-  await phone.tap('Fit all samples');
   await map.settle();
   return map;
 }
@@ -110,8 +109,7 @@ test('a Vanta file with no coordinates and a GPX file give a coloured map', asyn
   await expect(phone.button(/^Matched/)).toContainText('17');
   await expect(phone.button(/^Samples with no position/)).toContainText('4');
   await phone.screenshot('positions-gpx');
-  const { violations } = await new AxeBuilder({ page: phone.page }).withTags('wcag2a').analyze();
-  expect(violations).toEqual([]);
+  await expectAccessible(phone);
   for (const [list, entry] of [
     [/^IDs with two positions/, 'S-019'],
     [/^Positions with no sample/, '<b>Ute</b>'],

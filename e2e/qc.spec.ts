@@ -1,5 +1,5 @@
-import AxeBuilder from '@axe-core/playwright';
 import { DARK_PALETTE } from '../src/presentation/theme/palette';
+import { expectAccessible } from './support/accessible';
 import { expect, sharedFile, test } from './support/phone';
 import { checkLine, expectCheck, listChecksOf, openChecks } from './support/qc';
 import { assignCrm, closeSheet, pairDuplicate, setFallbackLod, tagAs } from './support/tagging';
@@ -102,14 +102,7 @@ test('the example says what to re-shoot, leads to the failure and follows the th
   await expect(phone.text('L02-017 to L03-017')).toBeVisible();
   await expect(phone.text('327/340')).toBeVisible();
   await expect(phone.text('20 samples, an insertion rate of 5.0 %')).toBeVisible();
-  expect(
-    (
-      await new AxeBuilder({ page: phone.page })
-        .exclude('[aria-hidden="true"]')
-        .withTags(['wcag2a', 'wcag2aa'])
-        .analyze()
-    ).violations,
-  ).toEqual([]);
+  await expectAccessible(phone);
 
   await phone.tap(/^L02-017 to L03-017/);
   await expect(phone.sheet.getByText(/\(no\./)).toHaveCount(34);

@@ -9,8 +9,7 @@ import { kmlStyling } from '@/domain/exports/kmlStyles';
 import { pointLayers } from '@/domain/exports/pointLayer';
 import type { FileType } from '@/ports/documents';
 import type { Ports } from '@/ports/ports';
-// eslint-disable-next-line no-restricted-imports -- Plain data, which KML shares with the map.
-import { MAP_SYMBOL_COLOURS } from '@/presentation/theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '@/config/mapSymbolColours';
 import type { BasicUseCases } from '../basicUseCases';
 import { crmUseCases } from '../crms/crmUseCases';
 import { mapUseCases } from '../map/mapUseCases';

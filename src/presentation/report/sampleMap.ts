@@ -9,7 +9,8 @@ import { type Canvas, label, svgDocument } from '../charts/kit/canvas';
 import { markersAt, type MarkerStyle } from '../charts/kit/markers';
 import { MOST_MARKERS, type Points } from '../charts/kit/thinning';
 import { legendEntries } from '../screens/Map/legendEntries';
-import { MAP_CLASS_COLOURS, MAP_OUTLINE, MAP_PIN_COLOUR } from '../theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '@/config/mapSymbolColours';
+import { MAP_OUTLINE, MAP_PIN_COLOUR } from '../theme/mapColours';
 import { gridDrawing, northArrow, scaleBar } from './mapFurniture';
 import { type MapSheet, mapSheet } from './mapSheet';
 
@@ -25,7 +26,7 @@ const SYMBOLS: Record<SymbolName, Omit<MarkerStyle, 'tone'> & { radius: number }
   aboveP95: { radius: 6 },
   pin: { shape: 'square', radius: 6 },
 };
-const COLOURS = { ...MAP_CLASS_COLOURS, pin: MAP_PIN_COLOUR };
+const COLOURS = { ...MAP_SYMBOL_COLOURS, pin: MAP_PIN_COLOUR };
 
 const CROWDED_SCALE = 0.5;
 const LEAST_GRID_PIXELS = 72;

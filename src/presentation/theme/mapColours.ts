@@ -1,24 +1,6 @@
-import type { MapClassName, MapSymbolName } from '@/domain/statistics/mapClasses';
+import { MAP_SYMBOL_COLOURS } from '@/config/mapSymbolColours';
 import type { MapColours } from '@/map-page/bridge';
 import type { Palette } from './palette';
-
-/**
- * The same on the map, in the report and in KML. Background is cool and anomalies are warm, along
- * the blue–yellow axis that red–green colour blindness leaves intact.
- */
-export const MAP_CLASS_COLOURS: Record<MapClassName, string> = {
-  missing: '#8795a7',
-  nonDetect: '#8795a7',
-  belowP50: '#416cb8',
-  toP90: '#63b4d1',
-  toP95: '#ffc233',
-  aboveP95: '#ee2b33',
-};
-
-export const MAP_SYMBOL_COLOURS: Record<MapSymbolName, string> = {
-  ...MAP_CLASS_COLOURS,
-  qc: '#b57cff',
-};
 
 /** A dark edge inside a light one holds on any ground. */
 export const MAP_OUTLINE = { dark: '#0b1727', light: '#ffffff' } as const;

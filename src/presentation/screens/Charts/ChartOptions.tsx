@@ -16,7 +16,7 @@ import { ElementSetSheet, ElementSheet } from '../../components/ElementPicker';
 import { Sheet } from '../../components/Sheet';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
-import { ChoiceChip, PickerChip } from './PickerChips';
+import { ChoiceChip, PickerChip } from '../../components/PickerChips';
 
 interface OptionProps<Spec = ChartSpec> {
   spec: Spec;

@@ -16,7 +16,7 @@ import { useUseCases } from '../../state/UseCasesProvider';
 import { useDerived } from '../../state/useDerived';
 import { ChartCard } from './ChartCard';
 import { ChartOptions } from './ChartOptions';
-import { ChoiceChip } from './PickerChips';
+import { ChoiceChip } from '../../components/PickerChips';
 import { SaveChartButton } from './SaveChartButton';
 
 export function ChartsTab(): ReactNode {

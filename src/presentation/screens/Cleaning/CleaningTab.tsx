@@ -15,7 +15,7 @@ import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
 import { useAction } from '../../state/useAction';
 import { useUseCases } from '../../state/UseCasesProvider';
-import { useDerived } from '../../state/useDerived';
+import { useSelectedFirst } from '../../state/useSelectedFirst';
 import { FallbackLodSheet } from './FallbackLodSheet';
 import { FlagCountCard } from './FlagCountCard';
 import { SetAsideCard, UnreadableCard } from './LeftOutCards';
@@ -24,9 +24,9 @@ export function CleaningTab(): ReactNode {
   const { datasets } = useUseCases();
   const { dataset } = useSurvey();
   const [editing, setEditing] = useState<string | null>(null);
-  const counts = useDerived(
+  const counts = useSelectedFirst(
     ['flagCounts'],
-    (pacing) => datasets.mapElements(dataset, dataset.elements, countFlags, pacing),
+    (elements, pacing) => datasets.mapElements(dataset, elements, countFlags, pacing),
     { keepPrevious: true },
   );
   const record = useQuery({
@@ -36,7 +36,9 @@ export function CleaningTab(): ReactNode {
   });
   return (
     <Page>
-      <RuleCard counts={counts.data} />
+      <RuleCard
+        counts={counts.data?.length === dataset.elements.length ? counts.data : undefined}
+      />
       <Loaded query={counts}>
         {(all) => (
           <>

@@ -12,7 +12,6 @@ import { usePalette } from '../../theme/usePalette';
 
 const COUNTED = ['belowLod', 'nd', 'negative', 'missing'] as const;
 
-/** The selected elements come first. */
 export function FlagCountCard({
   counts,
   onPick,
@@ -22,13 +21,6 @@ export function FlagCountCard({
 }): ReactNode {
   const wording = useWording();
   const { t } = wording;
-  const { selectedElements } = useSurvey().dataset;
-  const selected = selectedElements.flatMap((wanted) =>
-    counts.filter(({ element }) => element === wanted),
-  );
-  const others = counts
-    .filter((count) => !selected.includes(count))
-    .sort((a, b) => (a.element < b.element ? -1 : 1));
   return (
     <Card title={t('cleaning.byElement')} subtitle={t('cleaning.byElementHint')}>
       <View>
@@ -42,7 +34,7 @@ export function FlagCountCard({
             </View>
           ))}
         </View>
-        {[...selected, ...others].map((count) => (
+        {counts.map((count) => (
           <CountRow key={count.element} count={count} onPress={() => onPick(count.element)} />
         ))}
       </View>

@@ -3,7 +3,8 @@ import { View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 import type { MapSymbolName } from '@/domain/statistics/mapClasses';
 import { SYMBOL_RADII } from '@/map-page/symbolSizes';
-import { MAP_OUTLINE, MAP_SYMBOL_COLOURS } from '../../theme/mapColours';
+import { MAP_SYMBOL_COLOURS } from '@/config/mapSymbolColours';
+import { MAP_OUTLINE } from '../../theme/mapColours';
 
 const OPEN_SHAPES: Partial<Record<MapSymbolName, string>> = {
   missing: 'M-4 -4L4 4M-4 4L4 -4',

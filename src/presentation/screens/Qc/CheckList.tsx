@@ -14,7 +14,7 @@ import { useWording } from '../../i18n/useWording';
 import { useRoutes } from '../../navigation/routes';
 import { useSurvey } from '../../state/SurveyProvider';
 import { CheckLine } from './CheckLine';
-import { ChoiceChip } from '../Charts/PickerChips';
+import { ChoiceChip } from '../../components/PickerChips';
 
 interface CheckListProps {
   kind: CheckKind;

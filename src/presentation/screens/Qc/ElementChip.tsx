@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import type { ElementChecks } from '@/domain/qc/check';
 import { ElementSheet } from '../../components/ElementPicker';
 import { useWording } from '../../i18n/useWording';
-import { PickerChip } from '../Charts/PickerChips';
+import { PickerChip } from '../../components/PickerChips';
 
 interface ElementChipProps {
   byElement: readonly ElementChecks[];

@@ -12,7 +12,7 @@ import { Notice } from '../../components/Notice';
 import { biasText, concentrationText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
-import { ChoiceChip } from '../Charts/PickerChips';
+import { ChoiceChip } from '../../components/PickerChips';
 import { ElementChip } from './ElementChip';
 
 interface RecoveryCardProps {

@@ -1,7 +1,7 @@
 import { type ReactNode, useState } from 'react';
-import { Chip } from '../../components/Chip';
-import { type ChoiceProps, ChoiceSheet } from '../../components/ChoiceSheet';
-import type { GlyphName } from '../../components/Glyph';
+import { Chip } from './Chip';
+import { type ChoiceProps, ChoiceSheet } from './ChoiceSheet';
+import type { GlyphName } from './Glyph';
 
 interface PickerChipProps {
   /** What is being chosen. A screen reader says it before the label. */
