@@ -16,63 +16,66 @@ export const ROWS_PER_TURN = 1_000;
 
 /**
  * Pairs each row of `originalIds` with the sample of the ID that it gives. Of several, the last one
- * read before it is meant, or else the first one after it.
+ * read before it is meant, or else the first one after it. `keys` are the samples' `idKey`s.
  */
 export function* namedPairs(
-  ids: readonly string[],
+  keys: readonly string[],
   originalIds: ReadonlyMap<number, string>,
   mayBeOriginal: (row: number) => boolean,
 ): Work<Pair[]> {
   if (originalIds.size === 0) return [];
   const pairs: Pair[] = [];
-  const lastRows = new Map<string, number>();
-  const waiting = new Map<string, number[]>();
-  for (let row = 0; row < ids.length; row++) {
-    if (row % ROWS_PER_TURN === 0) yield row / ids.length;
+  const wanted = new Map<string, { lastRow: number; waiting: number[] }>();
+  for (const id of originalIds.values()) wanted.set(idKey(id), { lastRow: -1, waiting: [] });
+  for (let row = 0; row < keys.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / keys.length;
     const originalId = originalIds.get(row);
-    const key = idKey(originalId ?? ids[row]!);
-    if (originalId !== undefined) {
-      const originalRow = lastRows.get(key);
-      if (originalRow !== undefined) pairs.push({ row, originalRow });
-      else if (waiting.has(key)) waiting.get(key)!.push(row);
-      else waiting.set(key, [row]);
-    } else if (mayBeOriginal(row)) {
-      lastRows.set(key, row);
-      waiting.get(key)?.forEach((earlier) => pairs.push({ row: earlier, originalRow: row }));
-      waiting.delete(key);
+    const original = wanted.get(originalId === undefined ? keys[row]! : idKey(originalId));
+    if (!original) continue;
+    if (originalId !== undefined) original.waiting.push(row);
+    else if (mayBeOriginal(row)) original.lastRow = row;
+    if (original.lastRow < 0) continue;
+    for (const waiting of original.waiting.splice(0)) {
+      pairs.push({ row: waiting, originalRow: original.lastRow });
     }
   }
   return pairs;
 }
 
 export const offeredPairs = (ids: readonly string[], tags: SampleTags): PairOffer[] =>
-  finish(findOfferedPairs(ids, tags));
+  finish(findOfferedPairs(ids.map(idKey), tags));
 
 /** Likely pairs that only the user can confirm. No sample is offered as both halves. */
 export function* findOfferedPairs(
-  ids: readonly string[],
+  keys: readonly string[],
   { types, originalRows }: SampleTags,
 ): Work<PairOffer[]> {
   const found: Record<PairClue, Pair[]> = { repeatedId: [], suffix: [], previousSample: [] };
-  const originals = new Map<string | null, number>();
+  const originals = new Map<string, number>();
   let previous: number | undefined;
 
-  function offer(clue: PairClue, row: number, originalRow: number | undefined): boolean {
-    if (originalRow !== undefined) found[clue].push({ row, originalRow });
-    return originalRow !== undefined;
-  }
-
-  for (let row = 0; row < ids.length; row++) {
-    if (row % ROWS_PER_TURN === 0) yield row / ids.length;
+  for (let row = 0; row < keys.length; row++) {
+    if (row % ROWS_PER_TURN === 0) yield row / keys.length;
     const type = types[row]!;
-    const key = idKey(ids[row]!);
+    const key = keys[row]!;
     const isLoneDuplicate = type === 'duplicate' && originalRows[row] === null;
-    const isOffered =
-      (type === 'routine' || isLoneDuplicate) &&
-      (offer('repeatedId', row, originals.get(key)) ||
-        offer('suffix', row, originals.get(keyWithoutSuffix(key))) ||
-        (isLoneDuplicate && offer('previousSample', row, previous)));
-    if (isOffered || !isSurveyType(type)) continue;
+    if (type === 'routine' || isLoneDuplicate) {
+      const repeated = originals.get(key);
+      const shortKey = repeated === undefined && keyWithoutSuffix(key);
+      const suffixed = shortKey ? originals.get(shortKey) : undefined;
+      const originalRow = repeated ?? suffixed ?? (isLoneDuplicate ? previous : undefined);
+      if (originalRow !== undefined) {
+        const clue =
+          repeated !== undefined
+            ? 'repeatedId'
+            : suffixed !== undefined
+              ? 'suffix'
+              : 'previousSample';
+        found[clue].push({ row, originalRow });
+        continue;
+      }
+    }
+    if (!isSurveyType(type)) continue;
     previous = row;
     if (key) originals.set(key, row);
   }

@@ -78,7 +78,13 @@ export function qcVocabulary(crmNames: readonly string[]): QcVocabulary {
   };
   const whenHinted = (read: QcReader): QcReader => {
     const readOnce = remembering((text) => read(text.toLowerCase().trim()));
-    return (text) => (isHinted(stemOf(text)) ? readOnce(text) : null);
+    let lastPlain = '';
+    return (text) => {
+      if (text === lastPlain) return null;
+      if (isHinted(stemOf(text))) return readOnce(text);
+      lastPlain = text;
+      return null;
+    };
   };
 
   return {

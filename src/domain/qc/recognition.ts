@@ -2,7 +2,7 @@ import { BUILT_IN_CRMS } from '@/config/builtInCrms';
 import { isSurveyType, type SampleTags, type SampleType } from '../datasets/samples';
 import type { Work } from '../work';
 import { finderByName } from './crmNames';
-import { markedOriginalId } from './duplicateNames';
+import { idKey, markedOriginalId } from './duplicateNames';
 import { findOfferedPairs, namedPairs, type PairOffer, ROWS_PER_TURN } from './duplicatePairs';
 import { type QcReader, type QcType, qcVocabulary } from './qcWords';
 import { assignCrm, makePairs, type Pair, setType } from './tagging';
@@ -55,19 +55,21 @@ export function* recogniseQcSamples(
     ...customCrmNames,
   ]);
   const types: SampleType[] = [];
+  const keys: string[] = [];
   const originalIds = new Map<number, string>();
   for (let row = 0; row < ids.length; row++) {
     if (row % ROWS_PER_TURN === 0) yield row / ids.length;
-    const id = ids[row]!;
-    const type = (typeCells && typeOfWord(typeCells[row] ?? '')) ?? typeOfId(id) ?? 'routine';
+    const key = idKey(ids[row]!);
+    keys.push(key);
+    const type = (typeCells && typeOfWord(typeCells[row] ?? '')) ?? typeOfId(key) ?? 'routine';
     types.push(type);
     if (type !== 'routine' && type !== 'duplicate') continue;
-    const originalId = originalCells?.[row] || markedOriginalId(id);
+    const originalId = originalCells?.[row] || (key.includes('dup') && markedOriginalId(key));
     if (originalId) originalIds.set(row, originalId);
   }
-  const pairs = yield* namedPairs(ids, originalIds, (row) => isSurveyType(types[row]!));
+  const pairs = yield* namedPairs(keys, originalIds, (row) => isSurveyType(types[row]!));
   const tags = pairedTags(types, pairs);
-  const offers: QcOffer[] = yield* findOfferedPairs(ids, tags);
+  const offers: QcOffer[] = yield* findOfferedPairs(keys, tags);
   for (const column of textColumns) offers.push(...(yield* offeredTypes(column, tags, typeOfWord)));
   return { tags, offers };
 }
@@ -80,13 +82,24 @@ export function* statedTags(
 ): Work<SampleTags> {
   const originalIds = new Map<number, string>();
   originalCells.forEach((cell, row) => cell && originalIds.set(row, cell));
-  const pairs = yield* namedPairs(labels, originalIds, (row) => types[row] === 'original');
+  const pairs = yield* namedPairs(
+    labels.map(idKey),
+    originalIds,
+    (row) => types[row] === 'original',
+  );
   return pairedTags(types, pairs);
 }
 
+/** Named pairs form no chains, so they need none of the untangling of `makePairs`. */
 function pairedTags(types: SampleType[], pairs: readonly Pair[]): SampleTags {
-  const none = new Array<null>(types.length).fill(null);
-  return makePairs({ types, crmIds: none, originalRows: none }, pairs);
+  const crmIds = new Array<string | null>(types.length).fill(null);
+  const originalRows = new Array<number | null>(types.length).fill(null);
+  for (const { row, originalRow } of pairs) {
+    types[originalRow] = 'original';
+    types[row] = 'duplicate';
+    originalRows[row] = originalRow;
+  }
+  return { types, crmIds, originalRows };
 }
 
 export function applyOffers(tags: SampleTags, offers: readonly QcOffer[]): SampleTags {

@@ -75,6 +75,8 @@ it('knows the very same file again, and saves nothing when cancelled', async () 
 it('says when text did not decode, and reads it under the chosen encoding', async () => {
   const bytes = new Uint8Array(Buffer.from('ID,Cu\nSão,1\n', 'latin1'));
   expect((await importText(bytes)).draft.survey.isGarbled).toBe(true);
+  const spaced = new Uint8Array(Buffer.from('ID;Cu\nA;1\u00a0200\nB;5\n', 'latin1'));
+  expect((await importText(spaced)).draft.survey.isGarbled).toBe(true);
   const { ids, draft } = await importText(bytes, {}, { encoding: 'windows-1252' });
   expect([ids, draft.survey.isGarbled]).toEqual([['São'], false]);
 });

@@ -27,7 +27,7 @@ export interface FileSurvey extends Recognition {
   record: ImportRecord;
   errorFactor: number;
   isReversed: boolean;
-  /** Whether the header or a sample's text did not decode. */
+  /** Whether the header, a value or a sample's text did not decode. */
   isGarbled: boolean;
   /** While any is open, the survey is not fit to be saved. */
   questions: Question[];
@@ -131,6 +131,7 @@ export function* readSurvey(
     recogniseTags(rows, names, map, table.headers, library),
   );
   yield 1;
+  const unreadable = rows.columns.flatMap((column) => column.unreadable.examples);
   return {
     ...recognition,
     names,
@@ -139,7 +140,9 @@ export function* readSurvey(
     record,
     errorFactor,
     isReversed,
-    isGarbled: [table.headers, ...rows.texts.values()].some((cells) => isGarbled(cells.join())),
+    isGarbled: [table.headers, unreadable, ...rows.texts.values()].some((cells) =>
+      isGarbled(cells.join()),
+    ),
     questions: [decimals, question].filter((open) => open !== null),
   };
 }
