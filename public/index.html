@@ -8,7 +8,6 @@
       html,
       body,
       #root {
-
         width: 100%;
         height: 100%;
         margin: 0;

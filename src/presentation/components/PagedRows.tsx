@@ -14,7 +14,11 @@ interface PagedRowsProps<Item> {
 }
 
 /** A list of any length with a rule between its rows, shown a page at a time. */
-export function PagedRows<Item>({ items, atFirst = PAGE, children }: PagedRowsProps<Item>): ReactNode {
+export function PagedRows<Item>({
+  items,
+  atFirst = PAGE,
+  children,
+}: PagedRowsProps<Item>): ReactNode {
   const { t } = useWording();
   const [count, setCount] = useState(atFirst);
   return (
@@ -26,7 +30,11 @@ export function PagedRows<Item>({ items, atFirst = PAGE, children }: PagedRowsPr
         </View>
       ))}
       {items.length > count && (
-        <ActionButton kind="plain" label={t('common.showMore')} onPress={() => setCount(count + PAGE)} />
+        <ActionButton
+          kind="plain"
+          label={t('common.showMore')}
+          onPress={() => setCount(count + PAGE)}
+        />
       )}
     </View>
   );

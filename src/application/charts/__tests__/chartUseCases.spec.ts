@@ -2,7 +2,11 @@ import { memoryFile, memoryPorts } from '@/adapters/in-memory/memoryPorts';
 import { createUseCases } from '../../useCases';
 
 const FILE = 'Sample,Cu_ppm,Zn_ppm\nA1,<10,5\nA2,20,6\nA3,30,7\nBlank,900,1\n';
-const histogram = (bins) => ({ kind: 'histogram', elements: ['Cu'], params: { bins, isLog: false } });
+const histogram = (bins) => ({
+  kind: 'histogram',
+  elements: ['Cu'],
+  params: { bins, isLog: false },
+});
 
 async function openSurvey() {
   const useCases = createUseCases(memoryPorts());
