@@ -1,4 +1,8 @@
 module.exports = (api) => {
   api.cache(true);
-  return { presets: ['babel-preset-expo'] };
+  return {
+    presets: ['babel-preset-expo'],
+    // Leaves out the Paper components that the app does not use.
+    env: { production: { plugins: ['react-native-paper/babel'] } },
+  };
 };

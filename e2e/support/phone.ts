@@ -19,7 +19,7 @@ export class Phone {
   constructor(public url) {}
 
   async launch(options = {}) {
-    this.context = await launchPhoneBrowser(this.profile, options);
+    this.context = await launchPhoneBrowser(this.profile, { reducedMotion: 'reduce', ...options });
     this.context.setDefaultTimeout(20_000);
     this.context.on('request', (request) => this.requests.push(request.url()));
     this.page = this.context.pages()[0];

@@ -6,7 +6,8 @@ import type { ConcentrationUnit } from '../readings/units';
 import type { ReadingRole } from './columns/elementHeaders';
 
 export const UNIT_ANSWERS = ['allPct', 'majorsPct', 'allPpm'] as const;
-export type UnitAnswer = (typeof UNIT_ANSWERS)[number];
+export const METHOD_ANSWERS = ['byMethod', 'allPct', 'allPpm'] as const;
+export type UnitAnswer = (typeof UNIT_ANSWERS | typeof METHOD_ANSWERS)[number];
 
 export const MAPPED_FIELDS = ['sampleId', 'sampleType', 'x', 'y'] as const;
 export type MappedField = (typeof MAPPED_FIELDS)[number];
@@ -40,6 +41,7 @@ export interface ImportChoices {
 /** What a file leaves open, and no default can safely settle. */
 export type Question =
   | { kind: 'decimalMark'; header: string; text: string; line: number }
+  | { kind: 'mixedMethods'; method: string }
   | { kind: 'lowMajors' | 'overWhole' | 'pctInTitle'; header: string };
 
 export const validErrorFactor = z.number().gt(0).max(10);

@@ -176,3 +176,31 @@ it.each([
 ])('takes a file with columns left out for %s', async (vendor, ...file) => {
   expect((await importText(file)).dataset.vendor).toBe(vendor);
 });
+
+describe('a Delta file whose modes differ in unit', () => {
+  const file = [
+    'Reading,Mode,Field 1,Cu,Cu +/-,Fe,Fe +/-',
+    '#1,Soil,A1,61,2,39120,128',
+    '#2,Soil,A2,40,2,21880,84',
+    '#3,Mining,A3,1.25,0.01,12.5,0.05',
+  ];
+
+  it('is asked about, naming the mode', async () => {
+    await expect(importText(file)).rejects.toMatchObject({
+      reason: 'mixedMethods',
+      details: { method: 'Mining' },
+    });
+  });
+
+  it.each([
+    ['byMethod', [61, 40, 12_500]],
+    ['allPpm', [61, 40, 1.25]],
+  ])('follows the answer %s', async (unitAnswer, copper) => {
+    expect((await importText(file, { unitAnswer })).values.Cu).toEqual(copper);
+  });
+
+  it('is not asked about when the modes agree', async () => {
+    const agreeing = [...file.slice(0, 3), '#3,Mining,A3,12500,100,125000,500'];
+    expect((await importText(agreeing)).values.Cu).toEqual([61, 40, 12_500]);
+  });
+});

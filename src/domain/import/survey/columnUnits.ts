@@ -1,5 +1,4 @@
 import { median } from 'd3-array';
-import { CellKind } from '../../readings/cells';
 import type { Species } from '../../readings/species';
 import { type ConcentrationUnit, PPM_PER_UNIT } from '../../readings/units';
 import type { Work } from '../../work';
@@ -8,6 +7,7 @@ import type { ImportChoices, Question, UnitAnswer } from '../importChoices';
 import type { DelimitedTable } from '../table/delimitedTable';
 import type { ColumnReading } from './columnReader';
 import type { SampleRows } from './readRows';
+import { amountsIn, MATRIX_ELEMENTS, totalsFitPct, weighed } from './rowTotals';
 
 /** `unit` holds wherever the column does not follow its row's unit cell. */
 export interface ColumnUnit {
@@ -16,23 +16,13 @@ export interface ColumnUnit {
   followsRows: boolean;
 }
 
-const MATRIX_ELEMENTS = ['Fe', 'Si', 'Al'];
 const MAJOR_ELEMENTS = [...MATRIX_ELEMENTS, 'Ca', 'Mg', 'K', 'Na', 'Ti'];
 /** Laboratories give these in % or in ppm, so their size decides. */
 const BORDERLINE_ELEMENTS = ['Mn', 'P', 'S', 'C'];
-const LARGEST_TOTAL_IN_PCT = 200;
 const LEAST_MATRIX_IN_PPM = 100;
 const PCT_IN_TITLE = /(^|[^\d\s])\s*%|per\s?cent/i;
 const PPB_IN_TITLE = /(units?\W*|(values|results|concentrations) (are )?in )ppb\W*$/im;
 const WHOLE_PPM = 1_000_000;
-const MOST_ROWS_WEIGHED = 2_000;
-
-function amountsIn({ measurements }: ColumnReading, rows: readonly number[]): number[] {
-  const { kinds, values } = measurements;
-  return rows.map((row) =>
-    kinds[row] === CellKind.number && values[row]! > 0 ? values[row]! : NaN,
-  );
-}
 
 function largestIn({ measurements }: ColumnReading, rows: readonly number[]): number {
   const { values } = measurements;
@@ -42,14 +32,6 @@ function largestIn({ measurements }: ColumnReading, rows: readonly number[]): nu
     if (value > largest) largest = value;
   }
   return largest;
-}
-
-function medianTotal(columns: readonly ColumnReading[], rows: readonly number[]): number {
-  const totals = rows.map(() => 0);
-  for (const column of columns) {
-    amountsIn(column, rows).forEach((amount, index) => (totals[index]! += amount || 0));
-  }
-  return median(totals) ?? 0;
 }
 
 function answeredUnit(answer: UnitAnswer, species: Species, largest: number): ConcentrationUnit {
@@ -73,22 +55,20 @@ export function* settleUnits(
 ): Work<{ units: ColumnUnit[]; question: Question | null }> {
   const bareRows: number[] = [];
   for (let row = 0; row < ppmPerUnit.length; row++) if (!ppmPerUnit[row]) bareRows.push(row);
-  const stride = Math.ceil(bareRows.length / MOST_ROWS_WEIGHED);
-  const weighedRows = bareRows.filter((_, index) => index % stride === 0);
+  const weighedRows = weighed(bareRows);
   const followsRows = bareRows.length < ppmPerUnit.length;
   const open = columns.filter(({ columns: { value } }) => !value.unit && !chosen[value.column]);
   const hasOpen = (test: (species: Species) => boolean): boolean =>
     open.some(({ columns: { species } }) => test(species));
 
-  const totalsFitPct =
-    isAnalyser(dialect) && medianTotal(open, weighedRows) <= LARGEST_TOTAL_IN_PCT;
+  const mayBePct = isAnalyser(dialect) && totalsFitPct(open, weighedRows);
   const hasMatrix = hasOpen(({ element }) => MATRIX_ELEMENTS.includes(element));
   const hasMajorOxides = hasOpen(({ kind }) => kind === 'majorOxide');
   // A Bruker file whose totals cannot be percentages has been converted on the way.
-  const isDialectBelied = dialect.unit === 'pct' && !totalsFitPct;
+  const isDialectBelied = dialect.unit === 'pct' && !mayBePct;
 
   function guess({ kind }: Species): ConcentrationUnit {
-    if (isAnalyser(dialect)) return dialect.unit ?? (hasMatrix && totalsFitPct ? 'pct' : 'ppm');
+    if (isAnalyser(dialect)) return dialect.unit ?? (hasMatrix && mayBePct ? 'pct' : 'ppm');
     if (kind === 'element' && PPB_IN_TITLE.test(title)) return 'ppb';
     return kind === 'majorOxide' || (kind === 'minorOxide' && hasMajorOxides) ? 'pct' : 'ppm';
   }

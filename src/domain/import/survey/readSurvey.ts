@@ -15,6 +15,7 @@ import { settleUnits } from './columnUnits';
 import { combineColumns, type CombinedElement } from './combineColumns';
 import { settleGroupings } from './decimalMarks';
 import { type FilePositions, readPositions } from './filePositions';
+import { settleMethodUnits } from './methodUnits';
 import { readRows, reverseSamples, type SampleRows, textsAt } from './readRows';
 import { recordImport } from './recordImport';
 import { recogniseTags } from './sampleTags';
@@ -102,6 +103,8 @@ export function* readSurvey(
   );
   if (isReversed) yield* within(0.75, 0.75, reverseSamples(rows));
 
+  const methods = isAnalyser(dialect) && !dialect.unit ? cellsOf(fields.method) : [];
+  const mixed = yield* within(0.75, 0.75, settleMethodUnits(rows, methods, choices));
   const { units, question } = yield* within(0.75, 0.75, settleUnits(rows, table, dialect, choices));
   const errorFactor = choices.errorFactor ?? dialect.errorFactor;
   const rules = {
@@ -143,6 +146,6 @@ export function* readSurvey(
     isGarbled: [table.headers, unreadable, ...rows.texts.values()].some((cells) =>
       isGarbled(cells.join()),
     ),
-    questions: [decimals, question].filter((open) => open !== null),
+    questions: [decimals, mixed ?? question].filter((open) => open !== null),
   };
 }

@@ -1,5 +1,10 @@
 import type { ReactNode } from 'react';
-import { type Question, UNIT_ANSWERS } from '@/domain/import/importChoices';
+import {
+  METHOD_ANSWERS,
+  type Question,
+  UNIT_ANSWERS,
+  type UnitAnswer,
+} from '@/domain/import/importChoices';
 import type { FileSurvey } from '@/domain/import/survey/readSurvey';
 import type { DecimalMark } from '@/domain/readings/numberText';
 import { Card } from '../../components/Card';
@@ -22,6 +27,9 @@ export function Questions({
   const { t } = useWording();
   const { choices, choose } = preview;
   const { questions, placing } = survey;
+  const unitQuestion = questions.find(({ kind }) => kind !== 'decimalMark');
+  const isOfMethods = unitQuestion?.kind === 'mixedMethods' || choices.unitAnswer === 'byMethod';
+  const unitAnswers: readonly UnitAnswer[] = isOfMethods ? METHOD_ANSWERS : UNIT_ANSWERS;
   const isZoneAsked = placing.system === null || choices.coordinateSystem !== undefined;
   return (
     <>
@@ -37,8 +45,8 @@ export function Questions({
       />
       <QuestionCard
         title={t('import.question.units')}
-        question={questions.find(({ kind }) => kind !== 'decimalMark')}
-        choices={UNIT_ANSWERS.map((value) => ({ value, label: t(`import.question.${value}`) }))}
+        question={unitQuestion}
+        choices={unitAnswers.map((value) => ({ value, label: t(`import.question.${value}`) }))}
         value={choices.unitAnswer}
         onChoose={(unitAnswer) => choose({ unitAnswer })}
       />
