@@ -9,6 +9,8 @@ test('acceptance 1: an empty app shows the empty state and the create button', a
 });
 
 test('a project is created, renamed, kept across a restart and deleted', async ({ phone }) => {
+  // The other tests run with reduced motion, which is much quicker.
+  await phone.restart({ reducedMotion: 'no-preference' });
   await phone.createProject('Hill 60');
   await phone.screenshot('project-empty');
   await phone.tap('Back');

@@ -129,3 +129,23 @@ test('a long, wide table keeps its header and IDs in view and draws few rows', a
   ).toBeLessThan(700);
   await phone.screenshot('table-scrolled');
 });
+
+test('a dataset too large for one stored chunk reads back whole', async ({ phone }) => {
+  const ROWS = 50_000;
+  const lines = Array.from({ length: ROWS }, (_, row) => `Line-é-${row + 1},${-31 - row / 1e5},119.5,${row + 0.12345},7.54321,0.98765`);
+  await phone.importFile({ name: 'large.csv', content: ['Sample ID,Latitude,Longitude,Cu_ppm,Zn_ppm,Zn_err', ...lines].join('
+') });
+  await phone.tap('Sort by Cu');
+  await tableCell(phone, `Line-é-${ROWS}`, 'Cu').click();
+  await expect(phone.sheet).toContainText('Cu_ppm: 49999.12345');
+  await expect(phone.sheet).toContainText('31.499990° S');
+  await closeSheet(phone);
+  await phone.openTab('Stats');
+  const stats = phone.page.getByRole('group', { name: 'Stats' });
+  await expect(stats).toContainText('Cu50,0000.123549,99925,000');
+  await expect(stats).toContainText('Zn50,0007.5437.5437.543');
+
+  await phone.tap('Export');
+  await expect(phone.text('In this file')).toBeVisible();
+  expect(await phone.page.locator('*').count()).toBeLessThan(3_000);
+});

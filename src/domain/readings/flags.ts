@@ -20,7 +20,6 @@ export const LOD_SOURCE_NAMES = [
   'estimatedFromErrorCell',
   'commonestLessThan',
 ] as const;
-export type LodSourceName = (typeof LOD_SOURCE_NAMES)[number];
 
 export const LodSource = {
   none: 0,

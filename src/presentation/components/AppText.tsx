@@ -15,7 +15,7 @@ export interface AppTextProps extends TextProps {
 export function AppText({ variant = 'body', tone, style, ...props }: AppTextProps): ReactNode {
   const palette = usePalette();
   // Under right-to-left layout a phone reads "left" as the start of the line. A browser does not.
-  const isFlipped = useWording(({ direction }) => direction === 'rtl') && Platform.OS === 'web';
+  const isFlipped = useWording().direction === 'rtl' && Platform.OS === 'web';
   const shownTone = tone ?? (variant === 'caption' ? 'neutral' : undefined);
   const color = shownTone ? toneColour(palette, shownTone) : palette.ink;
   const role = variant === 'title' || variant === 'heading' ? 'heading' : undefined;

@@ -3,7 +3,7 @@ import type { Appearance } from '@/application/preferences/preferenceUseCases';
 import { usePreferences } from '../state/preferences';
 import { firstSupported } from './languages';
 import { tellPlatform } from './platformLanguage';
-import { useWording } from './useWording';
+import { translator } from './translator';
 import { loadWording } from './wording';
 
 /** Shows the app in a theme and language. With no language chosen it takes the device's. */
@@ -12,5 +12,5 @@ export async function applyAppearance(appearance: Appearance): Promise<void> {
   const ofDevice = getLocales().map(({ languageCode }) => languageCode);
   const wording = await loadWording(firstSupported([appearance.language, ...ofDevice]));
   tellPlatform(wording);
-  useWording.setState(wording);
+  await translator.changeLanguage(wording.language);
 }

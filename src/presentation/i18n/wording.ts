@@ -20,17 +20,22 @@ export const ENGLISH: Wording = {
   direction: 'ltr',
 };
 
+const loaded = new Map([[ENGLISH.language, ENGLISH]]);
+
+export const loadedWording = (language: string): Wording => loaded.get(language) ?? ENGLISH;
+
 export async function loadWording(language: string): Promise<Wording> {
   const source = LANGUAGES[language];
-  if (!source || language === ENGLISH.language) return ENGLISH;
+  if (!source || loaded.has(language)) return loadedWording(language);
   const [texts, dates] = await Promise.all([source.texts(), source.dates?.()]);
   translator.addResourceBundle(language, 'translation', texts.default);
-  return {
+  loaded.set(language, {
     t: translator.getFixedT(language),
     formats: createFormats(language, dates),
     language,
     direction: RIGHT_TO_LEFT.includes(language) ? 'rtl' : 'ltr',
-  };
+  });
+  return loadedWording(language);
 }
 
 /** Keeps a value such as `<5` or a coordinate in order inside right-to-left text. */

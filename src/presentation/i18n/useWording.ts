@@ -1,4 +1,0 @@
-import { create } from 'zustand';
-import { ENGLISH, type Wording } from './wording';
-
-export const useWording = create<Wording>(() => ENGLISH);
