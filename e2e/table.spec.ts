@@ -132,9 +132,14 @@ test('a long, wide table keeps its header and IDs in view and draws few rows', a
 
 test('a dataset too large for one stored chunk reads back whole', async ({ phone }) => {
   const ROWS = 50_000;
-  const lines = Array.from({ length: ROWS }, (_, row) => `Line-é-${row + 1},${-31 - row / 1e5},119.5,${row + 0.12345},7.54321,0.98765`);
-  await phone.importFile({ name: 'large.csv', content: ['Sample ID,Latitude,Longitude,Cu_ppm,Zn_ppm,Zn_err', ...lines].join('
-') });
+  const lines = Array.from(
+    { length: ROWS },
+    (_, row) => `Line-é-${row + 1},${-31 - row / 1e5},119.5,${row + 0.12345},7.54321,0.98765`,
+  );
+  await phone.importFile({
+    name: 'large.csv',
+    content: ['Sample ID,Latitude,Longitude,Cu_ppm,Zn_ppm,Zn_err', ...lines].join('\n'),
+  });
   await phone.tap('Sort by Cu');
   await tableCell(phone, `Line-é-${ROWS}`, 'Cu').click();
   await expect(phone.sheet).toContainText('Cu_ppm: 49999.12345');

@@ -3,14 +3,14 @@ import type { Samples } from '@/domain/datasets/samples';
 import { type Check, CHECK_KINDS, type ElementChecks } from '@/domain/qc/check';
 import { checkElement } from '@/domain/qc/checkElement';
 import type { Crm } from '@/domain/qc/crm';
-import { type Findings, findingsOf } from '@/domain/qc/findings';
+import { type Findings, gatherFindings } from '@/domain/qc/findings';
 import { findQcSamples, type QcSamples } from '@/domain/qc/qcSamples';
 import { type QcReview, reviewQc } from '@/domain/qc/review';
 import type { QcThresholds } from '@/domain/settings/settings';
 import type { Ports } from '@/ports/ports';
 import type { BasicUseCases } from '../basicUseCases';
 import { crmUseCases } from '../crms/crmUseCases';
-import type { Pacing } from '../pacing';
+import { type Pacing, runPaced } from '../pacing';
 import { type CrmUse, crmUses } from './crmUses';
 
 /** All that verdicts depend on, besides the readings. */
@@ -67,6 +67,9 @@ export function qcUseCases(
     return { qcSamples, byElement };
   }
 
+  const rank = (byElement: ElementChecks[], pacing?: Pacing): Promise<Findings> =>
+    runPaced(gatherFindings(byElement), ports.system, { signal: pacing?.signal });
+
   return {
     async assess(dataset, pacing) {
       const inputs = await storedInputs(dataset);
@@ -76,7 +79,7 @@ export function qcUseCases(
       );
       return {
         ...reviewQc(inputs.samples, qcSamples, selected),
-        overall: findingsOf(byElement),
+        overall: await rank(byElement, pacing),
         thresholds: inputs.settings,
       };
     },
@@ -87,7 +90,7 @@ export function qcUseCases(
     },
 
     overall: async (inputs, pacing) =>
-      findingsOf((await check(inputs, inputs.dataset.elements, pacing)).byElement),
+      rank((await check(inputs, inputs.dataset.elements, pacing)).byElement, pacing),
 
     crmUses: async (crmId) => crmUses(ports, await crmUseCases(ports).list(), crmId),
 

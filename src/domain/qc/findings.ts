@@ -1,3 +1,4 @@
+import { finish, type Work } from '../work';
 import {
   byKind,
   type Check,
@@ -30,14 +31,20 @@ export interface Findings {
   rates: Record<CheckKind, PassRate>;
 }
 
-export function findingsOf(byElement: ElementChecks[]): Findings {
-  const checks = {
-    crm: failuresFirst(byElement.map(({ crm }) => crm)),
-    blank: failuresFirst(byElement.map(({ blank }) => blank)),
-    duplicate: failuresFirst(byElement.map(({ duplicate }) => duplicate)),
-  };
+export function* gatherFindings(byElement: ElementChecks[]): Work<Findings> {
+  const crm = failuresFirst(byElement.map((checks) => checks.crm));
+  yield 0.25;
+  const blank = failuresFirst(byElement.map((checks) => checks.blank));
+  yield 0.5;
+  const duplicate = failuresFirst(byElement.map((checks) => checks.duplicate));
+  yield 0.75;
+  const checks = { crm, blank, duplicate };
   return { byElement, checks, rates: byKind((kind) => passRate(checks[kind])) };
 }
+
+/** For a few elements, which need no pause. */
+export const findingsOf = (byElement: ElementChecks[]): Findings =>
+  finish(gatherFindings(byElement));
 
 /** Null where nothing was assessed, which must never read as 100 %. */
 export const passPercent = ({ pass, assessed }: Tally): number | null =>
