@@ -18,7 +18,8 @@ export interface Chunk {
 
 export function* chunksOfBytes(name: string, bytes: Uint8Array): Generator<Chunk> {
   for (let start = 0; start < bytes.length; start += CHUNK_BYTES) {
-    yield { name, start, content: bytes.slice(start, start + CHUNK_BYTES) };
+    const content = bytes.length > CHUNK_BYTES ? bytes.slice(start, start + CHUNK_BYTES) : bytes;
+    yield { name, start, content };
   }
 }
 
