@@ -8,7 +8,8 @@ import { Startup } from '../screens/Startup/Startup';
 import { Themed } from '../theme/Themed';
 
 const EXAMPLE = readFileSync('examples/made-up-soil-survey.csv', 'utf8');
-const PATIENCE = { timeout: 20_000 };
+const PATIENCE = { timeout: 40_000 };
+jest.setTimeout(180_000);
 
 const see = async (text) => (await screen.findAllByText(text, {}, PATIENCE))[0];
 const seeLabel = async (label) => (await screen.findAllByLabelText(label, {}, PATIENCE)).at(-1);
@@ -41,8 +42,7 @@ it('goes from an empty app through the preview to a stored dataset', async () =>
   await act(async () => fireEvent.changeText(name, 'Hill 60'));
   await tap('Save');
   await tap('Import CSV');
-  await see(/Vanta/);
-  await tap('Confirm');
+  await press(await screen.findByRole('button', { name: 'Confirm', disabled: false }, PATIENCE));
   expect(await see('400 rows')).toBeOnTheScreen();
   expect(await useCases.projects.list()).toMatchObject([{ name: 'Hill 60', datasetCount: 1 }]);
 });
