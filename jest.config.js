@@ -34,7 +34,12 @@ const screensOn = (platform) => ({
   testMatch: ['**/__tests__/**/*.spec.tsx'],
   transform: { '\\.mjs$': 'babel-jest' },
   transformIgnorePatterns,
-  moduleNameMapper,
+  moduleNameMapper: {
+    ...moduleNameMapper,
+    // As Metro resolves it. The prebuilt copy's gestures are not worklets.
+    '^react-native-gesture-handler/ReanimatedSwipeable$':
+      'react-native-gesture-handler/src/components/ReanimatedSwipeable',
+  },
   setupFiles: ['<rootDir>/jest.setup.js'],
 });
 
