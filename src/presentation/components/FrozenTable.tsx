@@ -1,5 +1,5 @@
-import { FlashList } from '@shopify/flash-list';
-import { Fragment, type ReactElement, type ReactNode, useState } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { Fragment, type ReactElement, type ReactNode, useEffect, useRef, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, {
   useAnimatedScrollHandler,
@@ -7,12 +7,15 @@ import Animated, {
   useSharedValue,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
+import { useDeferredShowing } from '../state/useDeferredShowing';
 import { TARGET } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
 import { Directed } from './Directed';
 
 /** Columns are drawn in steps of this many, with one to spare on each side. */
 const COLUMN_STEP = 2;
+
+const ONE_PASS = { initialDrawBatchSize: 20 };
 
 interface FrozenTableProps<Row, Column> {
   label: string;
@@ -71,9 +74,16 @@ export function FrozenTable<Row, Column>({
     [scrolled],
   );
 
-  const drawnCount = Math.ceil(room / columnWidth) + COLUMN_STEP + 1;
-  const first = Math.max(0, Math.min(step * COLUMN_STEP - 1, columns.length - drawnCount));
-  const drawn = columns.slice(first, first + drawnCount);
+  const inView = Math.ceil(room / columnWidth);
+  const end = Math.min(columns.length, (step + 1) * COLUMN_STEP + inView);
+  const first = Math.max(0, end - inView - COLUMN_STEP - 1);
+  const drawn = columns.slice(first, end);
+
+  // The list measures its rows in a pass that cannot be broken up, so it gets them empty.
+  const [isMeasured, setMeasured] = useState(false);
+  const isFilled = useDeferredShowing(isMeasured);
+  const list = useRef<FlashListRef<Row>>(null);
+  useEffect(() => list.current?.scrollToTop(), [listingKey]);
 
   const line = (
     name: ReactNode,
@@ -123,12 +133,18 @@ export function FrozenTable<Row, Column>({
         <View style={{ width: frozenWidth + columns.length * columnWidth + endGap }}>
           {line(corner, renderHeader, palette.raised)}
           <FlashList
-            key={listingKey}
+            ref={list}
+            onLoad={() => setMeasured(true)}
             tabIndex={0}
             data={rows}
             drawDistance={rowHeight * 2}
+            overrideProps={ONE_PASS}
             renderItem={({ item }) =>
-              line(renderName(item), (column) => renderCell(item, column), palette.card)
+              isFilled ? (
+                line(renderName(item), (column) => renderCell(item, column), palette.card)
+              ) : (
+                <View style={{ height: rowHeight }} />
+              )
             }
             maintainVisibleContentPosition={{ disabled: true }}
             keyboardDismissMode="on-drag"

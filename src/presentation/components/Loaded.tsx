@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useWording } from '../i18n/useWording';
 import { describeError } from '../i18n/wording';
+import { useDeferredShowing } from '../state/useDeferredShowing';
 import { SPACE } from '../theme/metrics';
 import { ActionButton } from './ActionButton';
 import { AppText } from './AppText';
@@ -25,6 +26,7 @@ export function Loaded<Data>({
 }): ReactNode {
   const wording = useWording();
   const { t, formats } = wording;
+  const isShown = useDeferredShowing(query.data !== undefined);
   if (query.error) {
     return (
       <Vacancy
@@ -36,7 +38,7 @@ export function Loaded<Data>({
       </Vacancy>
     );
   }
-  if (query.data !== undefined) return children(query.data);
+  if (isShown && query.data !== undefined) return children(query.data);
   return (
     <View style={styles.waiting}>
       <Spinner size="large" />

@@ -1,9 +1,6 @@
-import { useColorScheme } from 'react-native';
-import { usePreferences } from '../state/preferences';
-import { DARK_PALETTE, LIGHT_PALETTE, type Palette } from './palette';
+import { createContext, use } from 'react';
+import { DARK_PALETTE, type Palette } from './palette';
 
-export function usePalette(): Palette {
-  const theme = usePreferences((preferences) => preferences.theme);
-  const systemScheme = useColorScheme();
-  return (theme === 'system' ? systemScheme : theme) === 'light' ? LIGHT_PALETTE : DARK_PALETTE;
-}
+export const PaletteContext = createContext(DARK_PALETTE);
+
+export const usePalette = (): Palette => use(PaletteContext);

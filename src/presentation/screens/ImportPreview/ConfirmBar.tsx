@@ -1,4 +1,4 @@
-import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import type { QcOffer } from '@/domain/qc/recognition';
 import { ActionButton } from '../../components/ActionButton';
 import { AppText } from '../../components/AppText';
@@ -8,7 +8,7 @@ import { ErrorNotice } from '../../components/Notice';
 import { StepList } from '../../components/StepList';
 import { useWording } from '../../i18n/useWording';
 import { useRoutes } from '../../navigation/routes';
-import { useAction } from '../../state/useAction';
+import { usePacedAction } from '../../state/usePacedAction';
 import { useUseCases } from '../../state/UseCasesProvider';
 import { sameFileMessage } from './previewWording';
 import type { Preview } from './usePreview';
@@ -27,17 +27,10 @@ export function ConfirmBar({ projectId, preview, offers }: ConfirmBarProps): Rea
   const { imports } = useUseCases();
   const { whole, isSettled, earlierImport } = preview;
   const [isAsking, setAsking] = useState(false);
-  const [progress, setProgress] = useState<number>();
   const [isSaved, setSaved] = useState(false);
-  const saving = useRef<AbortController>(null);
-  useEffect(() => () => saving.current?.abort(), []);
 
-  const save = useAction(
-    () => {
-      saving.current = new AbortController();
-      const pacing = { signal: saving.current.signal, onProgress: setProgress };
-      return imports.save(projectId, whole!, offers, pacing).finally(() => setProgress(undefined));
-    },
+  const save = usePacedAction(
+    (pacing) => imports.save(projectId, whole!, offers, pacing),
     ({ id }) => {
       setSaved(true);
       if (navigation.isFocused()) navigation.replace('Dataset', { datasetId: id });
@@ -45,7 +38,7 @@ export function ConfirmBar({ projectId, preview, offers }: ConfirmBarProps): Rea
   );
 
   function cancel(): void {
-    saving.current?.abort();
+    save.cancel();
     navigation.goBack();
   }
 
@@ -53,7 +46,9 @@ export function ConfirmBar({ projectId, preview, offers }: ConfirmBarProps): Rea
   const steps = [t('import.steps.open'), t('import.steps.read'), t('import.steps.save')];
   return (
     <>
-      {progress !== undefined && <StepList steps={steps} current={2} fraction={progress} />}
+      {save.isBusy && save.progress > 0 && (
+        <StepList steps={steps} current={2} fraction={save.progress} />
+      )}
       {hasQuestion && <AppText variant="caption">{t('import.question.open')}</AppText>}
       <ErrorNotice error={save.error} />
       <ButtonRow>

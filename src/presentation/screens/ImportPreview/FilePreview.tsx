@@ -2,6 +2,7 @@ import { type ReactNode, useState } from 'react';
 import type { QcOffer } from '@/domain/qc/recognition';
 import type { PickedFile } from '@/ports/files';
 import { Card } from '../../components/Card';
+import { Later } from '../../components/Later';
 import { Page } from '../../components/Page';
 import { StepList } from '../../components/StepList';
 import { useWording } from '../../i18n/useWording';
@@ -48,7 +49,9 @@ export function FilePreview({
           {whole && <Cautions preview={preview} draft={whole} onShowColumns={setColumnsView} />}
           <Offers offers={offers} acceptedKeys={acceptedKeys} onChange={setAcceptedKeys} />
           <Details preview={preview} draft={whole ?? shown} onShowColumns={setColumnsView} />
-          <FirstRows draft={shown} />
+          <Later>
+            <FirstRows draft={shown} />
+          </Later>
         </>
       ) : (
         <Card title={picked.name}>

@@ -1,4 +1,3 @@
-import { useQuery } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
 import { ErrorNotice } from '../../components/Notice';
 import { Loaded } from '../../components/Loaded';
@@ -7,6 +6,7 @@ import { Segments } from '../../components/Segments';
 import { useWording } from '../../i18n/useWording';
 import type { RouteProps } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
+import { useQueryInView } from '../../state/useQueryInView';
 import { useUseCases } from '../../state/UseCasesProvider';
 import { useStartImport } from '../ImportPreview/useStartImport';
 import { PinList } from '../Pins/PinList';
@@ -18,14 +18,8 @@ export function ProjectPage({ route }: RouteProps<'Project'>): ReactNode {
   const { projectId } = route.params;
   const { t } = useWording();
   const { projects, datasets } = useUseCases();
-  const project = useQuery({
-    queryKey: ['project', projectId],
-    queryFn: () => projects.get(projectId),
-  });
-  const imported = useQuery({
-    queryKey: ['datasets', projectId],
-    queryFn: () => datasets.list(projectId),
-  });
+  const project = useQueryInView(['project', projectId], () => projects.get(projectId));
+  const imported = useQueryInView(['datasets', projectId], () => datasets.list(projectId));
   const startImport = useStartImport(projectId);
   const [tab, setTab] = useState<(typeof TABS)[number]>('datasets');
   useHeader(project.data?.name);

@@ -1,4 +1,3 @@
-import { useQuery } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
 import type { Project } from '@/domain/projects/project';
 import { ConfirmSheet } from '../../components/ConfirmSheet';
@@ -8,6 +7,7 @@ import { Page } from '../../components/Page';
 import { useWording } from '../../i18n/useWording';
 import type { RouteProps } from '../../navigation/routes';
 import { useHeader } from '../../navigation/useHeader';
+import { useQueryInView } from '../../state/useQueryInView';
 import { useUseCases } from '../../state/UseCasesProvider';
 import { NoProjects } from './NoProjects';
 import { ProjectNameSheet } from './ProjectNameSheet';
@@ -17,7 +17,7 @@ type OpenSheet = { kind: 'create' } | { kind: 'rename' | 'delete'; project: Proj
 export function ProjectsPage({ navigation }: RouteProps<'Projects'>): ReactNode {
   const { t, formats } = useWording();
   const { projects } = useUseCases();
-  const summaries = useQuery({ queryKey: ['projects'], queryFn: () => projects.list() });
+  const summaries = useQueryInView(['projects'], () => projects.list());
   const [sheet, setSheet] = useState<OpenSheet | null>(null);
   useHeader(t('projects.title'));
 

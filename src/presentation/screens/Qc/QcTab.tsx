@@ -3,6 +3,7 @@ import type { QcInputs } from '@/application/qc/qcUseCases';
 import { CHECK_KINDS, type CheckKind } from '@/domain/qc/check';
 import type { Crm } from '@/domain/qc/crm';
 import type { QcReview } from '@/domain/qc/review';
+import { Later } from '../../components/Later';
 import { Loaded } from '../../components/Loaded';
 import { ErrorNotice } from '../../components/Notice';
 import { Page } from '../../components/Page';
@@ -79,29 +80,32 @@ const Verdicts = memo(function Verdicts({
         <PassRates selected={selected.rates} overall={overall.data?.rates} />
       )}
       <ErrorNotice error={overall.error} />
-      <ReshootCard reshoots={review.reshoots} onOpen={setOpened} />
-      <Segments
-        asTabs
-        title={t('qc.checks')}
-        choices={CHECK_KINDS.map((value) => ({ value, label: t(`qc.kind.${value}`) }))}
-        value={kind}
-        onChoose={setKind}
-      />
-      {kind === 'crm' && (
-        <>
-          <RecoveryCard byElement={byElement} ranked={selected.checks.crm} />
-          <UncertifiedCard materials={review.uncertified} library={inputs.library} />
-        </>
-      )}
-      {kind === 'blank' && <BlankElements />}
-      {kind === 'duplicate' && (
-        <>
-          <OfferedPairs />
-          <DuplicateCard byElement={byElement} ranked={selected.checks.duplicate} />
-          <UnpairedCard rows={review.unpairedRows} onOpen={(row) => setOpened({ row })} />
-        </>
-      )}
-      <CheckList key={kind} kind={kind} review={review} overall={overall} onOpen={setOpened} />
+      <Later>
+        {' '}
+        <ReshootCard reshoots={review.reshoots} onOpen={setOpened} />
+        <Segments
+          asTabs
+          title={t('qc.checks')}
+          choices={CHECK_KINDS.map((value) => ({ value, label: t(`qc.kind.${value}`) }))}
+          value={kind}
+          onChoose={setKind}
+        />
+        {kind === 'crm' && (
+          <>
+            <RecoveryCard byElement={byElement} ranked={selected.checks.crm} />
+            <UncertifiedCard materials={review.uncertified} library={inputs.library} />
+          </>
+        )}
+        {kind === 'blank' && <BlankElements />}
+        {kind === 'duplicate' && (
+          <>
+            <OfferedPairs />
+            <DuplicateCard byElement={byElement} ranked={selected.checks.duplicate} />
+            <UnpairedCard rows={review.unpairedRows} onOpen={(row) => setOpened({ row })} />
+          </>
+        )}
+        <CheckList key={kind} kind={kind} review={review} overall={overall} onOpen={setOpened} />
+      </Later>
       {opened && (
         <SampleSheet row={opened.row} element={opened.element} onClose={() => setOpened(null)} />
       )}

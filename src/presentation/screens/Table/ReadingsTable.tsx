@@ -4,12 +4,11 @@ import type { CleanedElement } from '@/domain/readings/cleaning';
 import { Flag, isNonDetect } from '@/domain/readings/flags';
 import { FrozenTable } from '../../components/FrozenTable';
 import type { GlyphName } from '../../components/Glyph';
-import { Loaded } from '../../components/Loaded';
+import { type Loadable, Loaded } from '../../components/Loaded';
 import { TableCell } from '../../components/TableCell';
 import { UNIT_SYMBOLS } from '../../i18n/formats';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
-import { useCleanedElements } from '../../state/useDerived';
 import type { Tone } from '../../theme/palette';
 import { usePalette } from '../../theme/usePalette';
 import { measuredText } from '../Sample/readingText';
@@ -17,6 +16,7 @@ import { BY_ID, type TableSort } from './tableState';
 
 interface ReadingsTableProps {
   rows: readonly number[];
+  columns: Loadable<CleanedElement[]>;
   listingKey: string;
   sort: TableSort | null;
   selection: ReadonlySet<number> | null;
@@ -33,6 +33,7 @@ function flagTone(flag: number): Tone | undefined {
 
 export function ReadingsTable({
   rows,
+  columns,
   listingKey,
   sort,
   selection,
@@ -45,7 +46,6 @@ export function ReadingsTable({
   const { t, formats } = wording;
   const { dataset, samples } = useSurvey();
   const { unit } = dataset;
-  const columns = useCleanedElements(dataset.selectedElements);
 
   function header(column: string, text: string, note?: string): ReactNode {
     const arrow: GlyphName = sort?.isDescending ? 'arrow-down' : 'arrow-up';

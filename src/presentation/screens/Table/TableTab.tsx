@@ -6,7 +6,7 @@ import { Vacancy } from '../../components/Vacancy';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
 import { useUseCases } from '../../state/UseCasesProvider';
-import { useDerived } from '../../state/useDerived';
+import { useCleanedElements, useDerived } from '../../state/useDerived';
 import { SampleSheet } from '../Sample/SampleSheet';
 import { ReadingsTable } from './ReadingsTable';
 import { SelectionBar } from './SelectionBar';
@@ -24,6 +24,7 @@ export function TableTab(): ReactNode {
 
   const shownSort =
     sort && (sort.column === BY_ID || dataset.selectedElements.includes(sort.column)) ? sort : null;
+  const columns = useCleanedElements(dataset.selectedElements);
   const listed = useDerived(
     ['rows', filter, shownSort],
     async (pacing) => {
@@ -72,6 +73,7 @@ export function TableTab(): ReactNode {
           ) : (
             <ReadingsTable
               rows={rows}
+              columns={columns}
               listingKey={key}
               sort={shownSort}
               selection={selection}
