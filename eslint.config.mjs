@@ -132,6 +132,9 @@ export default defineConfig(
     },
   },
   { files: TESTS, languageOptions: { globals: globals.jest } },
-  { files: ['*.js', '**/__tests__/**'], rules: { '@typescript-eslint/no-require-imports': 'off' } },
+  {
+    files: ['**/*.js', '**/__tests__/**'],
+    rules: { '@typescript-eslint/no-require-imports': 'off' },
+  },
   prettier,
 );

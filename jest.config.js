@@ -11,6 +11,7 @@ const untranspiledPackages = [
   '@hookform/.*',
   'd3-.*',
   'internmap',
+  'proj4/lib',
   'react-error-boundary',
 ];
 const transformIgnorePatterns = [`/node_modules/(?!(${untranspiledPackages.join('|')})/)`];
@@ -32,7 +33,16 @@ const screensOn = (platform) => ({
   preset: `jest-expo/${platform}`,
   roots: ['<rootDir>/src'],
   testMatch: ['**/__tests__/**/*.spec.tsx'],
-  transform: { '\\.mjs$': 'babel-jest' },
+  // With React Compiler, as the app is built.
+  transform: Object.fromEntries(
+    ['\\.[jt]sx?$', '\\.mjs$'].map((pattern) => [
+      pattern,
+      [
+        'babel-jest',
+        { caller: { name: 'metro', bundler: 'jest', platform, supportsReactCompiler: true } },
+      ],
+    ]),
+  ),
   transformIgnorePatterns,
   moduleNameMapper: {
     ...moduleNameMapper,

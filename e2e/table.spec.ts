@@ -130,6 +130,48 @@ test('a long, wide table keeps its header and IDs in view and draws few rows', a
   await phone.screenshot('table-scrolled');
 });
 
+test('sorting or searching from far down a table starts again at its first row', async ({
+  phone,
+}) => {
+  const lines = Array.from({ length: 2000 }, (_, row) => `S${row + 1},${row + 1}`);
+  await phone.importFile({ name: 'long.csv', content: ['Sample ID,Cu_ppm', ...lines].join('\n') });
+  async function scrollAwayFrom(id) {
+    await expect(tableCell(phone, id, 'Cu')).toBeInViewport();
+    await phone.page.mouse.move(250, 500);
+    await phone.page.mouse.wheel(0, 50_000);
+    await expect(tableCell(phone, id, 'Cu')).toHaveCount(0);
+  }
+  await scrollAwayFrom('S1');
+  await phone.tap('Sort by Cu');
+  await scrollAwayFrom('S2000');
+  await phone.fill('Find a sample ID', 'S199');
+  await expect(tableCell(phone, 'S1999', 'Cu')).toBeInViewport();
+  await expect(tableCell(phone, 'S199', 'Cu')).toBeInViewport();
+});
+
+test('tabs that were left before their work was done finish it on return', async ({ phone }) => {
+  await phone.importFile({
+    name: 'survey.csv',
+    content: madeUpSurvey({ rows: 12_000, elements: 40, seed: 3, layout: 'compact' }),
+  });
+  const session = await phone.page.context().newCDPSession(phone.page);
+  await session.send('Emulation.setCPUThrottlingRate', { rate: 4 });
+  for (const tab of ['Stats', 'QA/QC', 'Cleaning', 'Table']) await phone.openTab(tab);
+  await session.send('Emulation.setCPUThrottlingRate', { rate: 1 });
+  // Long enough for an abandoned result to be forgotten.
+  await phone.page.waitForTimeout(2_500);
+
+  await phone.openTab('Cleaning');
+  await expect(phone.button(/^Zr: Below LOD/)).toBeVisible();
+  await phone.openTab('QA/QC');
+  const rates = phone.page.getByRole('table', { name: 'Pass rates' });
+  await expect(rates).toContainText('%');
+  await expect(rates).not.toContainText('Loading');
+  await phone.openTab('Stats');
+  await expect(phone.page.getByRole('group', { name: 'Stats' })).toContainText('Cu');
+  await expect(phone.text(/^[\d,]+ samples$/)).toBeVisible();
+});
+
 test('a dataset too large for one stored chunk reads back whole', async ({ phone }) => {
   const ROWS = 50_000;
   const lines = Array.from(

@@ -1,4 +1,5 @@
-import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
+import { deleteDatabaseAsync } from 'expo-sqlite';
+import { openSqlDriver } from '@/adapters/expo/openSqlDriver';
 import { cachedOnlineTiles } from '@/adapters/tiles/cachedOnlineTiles';
 import { imageryFolder } from '@/adapters/tiles/imageryFolder';
 import { mbtilesStore } from '@/adapters/tiles/mbtilesStore';
@@ -11,7 +12,7 @@ const CACHE_FILE = 'tile-cache.db';
 
 export function tilePorts(): TilePorts {
   const cache = sqliteTileCache({
-    open: () => openDatabaseAsync(CACHE_FILE),
+    open: () => openSqlDriver(CACHE_FILE),
     delete: () => deleteDatabaseAsync(CACHE_FILE),
   });
   return {

@@ -104,4 +104,5 @@ listenToApp((command) => {
   if (!LEAVE_THE_SCENE_ALONE.has(command.type)) renderer.redraw();
 });
 tellApp({ type: 'ready' });
-warmUp();
+// In a task of its own, so that it does not add to the page's loading.
+setTimeout(warmUp);

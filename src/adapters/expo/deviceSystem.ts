@@ -1,7 +1,10 @@
 import { toHex } from '@exodus/bytes/hex.js';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { CryptoDigestAlgorithm, digest, randomUUID } from 'expo-crypto';
-import { unstable_LowPriority as AFTER_RENDERING, unstable_scheduleCallback as schedule } from 'scheduler';
+import {
+  unstable_LowPriority as AFTER_RENDERING,
+  unstable_scheduleCallback as schedule,
+} from 'scheduler';
 import type { Preferences, System } from '@/ports/system';
 
 export const deviceSystem: System = {

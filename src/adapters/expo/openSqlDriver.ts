@@ -1,9 +1,10 @@
-import { openDatabaseAsync, type SQLiteStatement } from 'expo-sqlite';
+import { openDatabaseAsync, type SQLiteDatabase, type SQLiteStatement } from 'expo-sqlite';
 import type { SqlDriver, SqlValue } from '../sqlite/sqlConnection';
 
-export async function openSqlDriver(fileName: string): Promise<SqlDriver> {
-  const database = await openDatabaseAsync(fileName);
+export const openSqlDriver = async (fileName: string, directory?: string): Promise<SqlDriver> =>
+  sqlDriverOver(await openDatabaseAsync(fileName, {}, directory));
 
+export function sqlDriverOver(database: SQLiteDatabase): SqlDriver {
   async function withStatement<Result>(
     sql: string,
     task: (statement: SQLiteStatement) => Promise<Result>,

@@ -62,6 +62,14 @@ export async function insertChunks(
   if (rows.length > 0) await insert();
 }
 
+/** Starts a buffer of its own, so that typed arrays can be laid over it. */
+function asOne(pieces: Uint8Array[]): Uint8Array {
+  const { buffer, byteOffset, length } = pieces[0]!;
+  return pieces.length === 1 && byteOffset === 0
+    ? new Uint8Array(buffer, 0, length)
+    : joinBytes(pieces);
+}
+
 export interface JoinedChunks {
   start: number;
   bytes: Uint8Array;
@@ -86,7 +94,7 @@ export async function selectChunks(
   return names.map((wanted) => {
     const own = rows.filter(({ name }) => name === wanted);
     return own[0]
-      ? { start: own[0].start, bytes: joinBytes(own.map(({ blob }) => blobColumn.bytes(blob))) }
+      ? { start: own[0].start, bytes: asOne(own.map(({ blob }) => blobColumn.bytes(blob))) }
       : null;
   });
 }

@@ -1,5 +1,5 @@
 import { Directory, File, Paths } from 'expo-file-system';
-import { openDatabaseAsync } from 'expo-sqlite';
+import { openSqlDriver } from '../expo/openSqlDriver';
 import type { ImageryFolder } from './mbtilesStore';
 
 const FILE_NAME = 'tiles.mbtiles';
@@ -18,7 +18,7 @@ export const imageryFolder: ImageryFolder = {
   async open(id) {
     const directory = directoryOf(id);
     if (!new File(directory, FILE_NAME).exists) throw new Error(`Imagery ${id} is absent`);
-    return openDatabaseAsync(FILE_NAME, {}, directory.uri);
+    return openSqlDriver(FILE_NAME, directory.uri);
   },
 
   async delete(id) {

@@ -1,4 +1,5 @@
 import { deserializeDatabaseAsync } from 'expo-sqlite';
+import { sqlDriverOver } from '../expo/openSqlDriver';
 import type { ImageryFolder } from './mbtilesStore';
 
 const directory = async (): Promise<FileSystemDirectoryHandle> =>
@@ -14,7 +15,8 @@ export const imageryFolder: ImageryFolder = {
   async open(id) {
     const file = await (await (await directory()).getFileHandle(id)).getFile();
     // Bytes 18 and 19 turn off write-ahead logging, which a database in memory cannot have.
-    return deserializeDatabaseAsync(new Uint8Array(await file.arrayBuffer()).fill(1, 18, 20));
+    const bytes = new Uint8Array(await file.arrayBuffer()).fill(1, 18, 20);
+    return sqlDriverOver(await deserializeDatabaseAsync(bytes));
   },
 
   async delete(id) {

@@ -15,6 +15,7 @@ import type { Ports } from '@/ports/ports';
 import type { DatasetParts } from '@/ports/repositories';
 import { checkpointFor, type Pacing, runPaced } from '../pacing';
 import { touchProject } from '../projects/touchProject';
+import { keptReadings } from './keptReadings';
 
 /** Few enough to decode in one turn, and enough to read a day's survey at once. */
 const CELLS_PER_READ = 150_000;
@@ -56,6 +57,7 @@ export function datasetUseCases(
 ): DatasetUseCases {
   const { datasets, documents, system } = ports;
   const inTurn = createTaskQueue();
+  const readingsOf = keptReadings(datasets);
 
   const get: DatasetUseCases['get'] = async (datasetId) => {
     return orGone(await datasets.get(datasetId));
@@ -67,7 +69,7 @@ export function datasetUseCases(
     const results = [];
     while (results.length < elements.length) {
       const next = elements.slice(results.length, results.length + perRead);
-      for (const readings of await datasets.readings(dataset.id, next)) {
+      for (const readings of await readingsOf(dataset, next)) {
         const fallbackLod = dataset.fallbackLods[readings.element];
         results.push(visit(cleanElement(readings, dataset.lodRule, fallbackLod)));
         await checkpoint(results.length / elements.length);

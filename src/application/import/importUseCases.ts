@@ -16,6 +16,7 @@ import type { Ports } from '@/ports/ports';
 import type { BasicUseCases } from '../basicUseCases';
 import { checkpointFor, type Pacing, runPaced } from '../pacing';
 import { touchProject } from '../projects/touchProject';
+import { fingerprintOf } from './fingerprint';
 import { readTextBytes } from './openTextFile';
 
 export interface OpenedFile {
@@ -70,8 +71,9 @@ export function importUseCases(
   const imports: ImportUseCases = {
     async open(file, encoding, pacing) {
       const bytes = await readTextBytes(file);
+      const fingerprint = await fingerprintOf(bytes, system, pacing);
       const table = await runPaced(openTable(decodeText(bytes, encoding)), system, pacing);
-      return { name: file.name, table, fingerprint: await system.fingerprint(bytes) };
+      return { name: file.name, table, fingerprint };
     },
 
     mapColumns: ({ table }, choices, pacing) =>

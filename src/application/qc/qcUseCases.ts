@@ -28,8 +28,8 @@ export interface QcAssessment extends QcReview {
 }
 
 export interface QcUseCases {
-  /** Everything, as it stands in storage. */
-  assess(dataset: Dataset, pacing?: Pacing): Promise<QcAssessment>;
+  /** Everything, by the stored thresholds and library. */
+  assess(dataset: Dataset, samples: Samples, pacing?: Pacing): Promise<QcAssessment>;
   /** The quick half of `assess`, which reads only the selected elements. */
   review(inputs: QcInputs, pacing?: Pacing): Promise<QcReview>;
   /** The slow half, which reads them all. */
@@ -44,9 +44,9 @@ export function qcUseCases(
   ports: Pick<Ports, 'crms' | 'projects' | 'datasets' | 'system'>,
   { datasets, settings }: Pick<BasicUseCases, 'datasets' | 'settings'>,
 ): QcUseCases {
-  const storedInputs = async (dataset: Dataset): Promise<QcInputs> => ({
+  const storedInputs = async (dataset: Dataset, samples: Samples): Promise<QcInputs> => ({
     dataset,
-    samples: await datasets.samples(dataset),
+    samples,
     settings: await settings.get(),
     library: await crmUseCases(ports).list(),
   });
@@ -71,14 +71,14 @@ export function qcUseCases(
     runPaced(gatherFindings(byElement), ports.system, { signal: pacing?.signal });
 
   return {
-    async assess(dataset, pacing) {
-      const inputs = await storedInputs(dataset);
+    async assess(dataset, samples, pacing) {
+      const inputs = await storedInputs(dataset, samples);
       const { qcSamples, byElement } = await check(inputs, dataset.elements, pacing);
       const selected = dataset.selectedElements.flatMap(
         (symbol) => byElement.find(({ element }) => element === symbol) ?? [],
       );
       return {
-        ...reviewQc(inputs.samples, qcSamples, selected),
+        ...reviewQc(samples, qcSamples, selected),
         overall: await rank(byElement, pacing),
         thresholds: inputs.settings,
       };
@@ -95,7 +95,8 @@ export function qcUseCases(
     crmUses: async (crmId) => crmUses(ports, await crmUseCases(ports).list(), crmId),
 
     async listChecks(dataset) {
-      const { byElement } = await check(await storedInputs(dataset), dataset.elements);
+      const inputs = await storedInputs(dataset, await datasets.samples(dataset));
+      const { byElement } = await check(inputs, dataset.elements);
       return byElement
         .flatMap(({ crm, blank, duplicate }) => [...crm, ...blank, ...duplicate])
         .sort((a, b) => a.row - b.row);

@@ -7,14 +7,13 @@ import { type ClassedSamples, classSamples } from '@/domain/reports/classedSampl
 import { type HighestReading, highestReading } from '@/domain/reports/highestReading';
 import type { Report, ReportSection } from '@/domain/reports/report';
 import type { ChartData } from '@/domain/statistics/charts/chartData';
-import type { ElementSummary } from '@/domain/statistics/summary';
+import { type ElementSummary, summariseElement } from '@/domain/statistics/summary';
 import type { Ports } from '@/ports/ports';
 import type { BasicUseCases } from '../basicUseCases';
 import { chartUseCases } from '../charts/chartUseCases';
 import { mapUseCases } from '../map/mapUseCases';
 import type { Pacing } from '../pacing';
 import { type QcAssessment, qcUseCases } from '../qc/qcUseCases';
-import { statisticsUseCases } from '../statistics/statisticsUseCases';
 import { stageOf } from './stageOf';
 
 /** All that a report's pages are made from. A list is empty if its section was not asked for. */
@@ -41,7 +40,7 @@ export type ContentPorts = Pick<
   'projects' | 'datasets' | 'crms' | 'pins' | 'savedCharts' | 'mapViews' | 'system'
 >;
 
-/** Asks the use cases that the tabs ask, so that the report cannot disagree with a screen. */
+/** Uses the rules that the tabs use, so that the report cannot disagree with a screen. */
 export async function gatherContents(
   ports: ContentPorts,
   basics: BasicUseCases,
@@ -54,26 +53,24 @@ export async function gatherContents(
   const survey = surveyRows(samples);
   const ifAsked = <Item>(section: ReportSection, items: Item[]): Item[] =>
     report.sections.includes(section) ? items : [];
-  const stage = (index: number): Pacing => stageOf(pacing, index, 5);
+  const stage = (index: number): Pacing => stageOf(pacing, index, 3);
 
-  const qc = await qcUseCases(ports, basics).assess(dataset, stage(0));
+  const qc = await qcUseCases(ports, basics).assess(dataset, samples, stage(0));
   const highest = await datasets.mapElements(
     dataset,
     ifAsked('summary', dataset.selectedElements),
     (readings) => highestReading(readings, survey) ?? [],
-    stage(1),
+    { signal: pacing.signal },
   );
-  const cleaned = ifAsked('cleaning', dataset.elements);
-  const flagCounts = await datasets.mapElements(dataset, cleaned, countFlags, stage(2));
-  const statistics = await statisticsUseCases(ports, basics).summarise(
+  const figures = await datasets.mapElements(
     dataset,
-    samples,
-    { elements: ifAsked('statistics', dataset.elements) },
-    stage(3),
+    dataset.elements,
+    (readings) => ({ counts: countFlags(readings), summary: summariseElement(readings, survey) }),
+    stage(1),
   );
   const charts: ChartData[] = [];
   for (const spec of report.chartSpecs) {
-    const share = stageOf(stage(4), charts.length, report.chartSpecs.length);
+    const share = stageOf(stage(2), charts.length, report.chartSpecs.length);
     charts.push(await chartUseCases(ports, basics).compute(dataset, samples, spec, share));
   }
   const { element } = await mapUseCases(ports).view(dataset);
@@ -86,8 +83,14 @@ export async function gatherContents(
     importRecord: await datasets.importRecord(dataset.id),
     qc,
     highest: highest.flat(),
-    flagCounts,
-    statistics,
+    flagCounts: ifAsked(
+      'cleaning',
+      figures.map(({ counts }) => counts),
+    ),
+    statistics: ifAsked(
+      'statistics',
+      figures.map(({ summary }) => summary),
+    ),
     charts,
     classed: classSamples(samples, await datasets.cleaned(dataset, element)),
     pins: ifAsked('pins', await ports.pins.list(dataset.projectId)),

@@ -1,4 +1,5 @@
 import type { Field, FieldValue } from './fields';
+import { recordWriter } from './recordWriter';
 
 // Without it, Excel reads UTF-8 as the computer's own code page.
 const BYTE_ORDER_MARK = '\ufeff';
@@ -16,7 +17,8 @@ function cell(value: FieldValue): string {
 /** The header, then one line for each sample. */
 export function* csvPieces(fields: readonly Field[], rowCount: number): Generator<string> {
   yield `${BYTE_ORDER_MARK}${fields.map(({ name }) => name).join(',')}\r\n`;
+  const cellsOf = recordWriter(fields, () => cell);
   for (let row = 0; row < rowCount; row++) {
-    yield `${fields.map((field) => cell(field.of(row))).join(',')}\r\n`;
+    yield `${cellsOf(row).join(',')}\r\n`;
   }
 }

@@ -21,8 +21,10 @@ export type ExportedElement = Pick<CleanedElement, 'element' | 'cleaned' | 'flag
 
 /** Twelve digits are more than any analyser gives, and drop the tail of 0.0123 % × 10,000. */
 export function withoutNoise(value: number): number | null {
-  // Most values are clean already, and `toPrecision` is slow on a phone.
-  if (Math.round(value * 1000) / 1000 === value) return value;
+  // Most values are whole ppb but for that tail, and `toPrecision` is slow on a phone.
+  const inWholePpb = Math.round(value * 1000) / 1000;
+  const tail = value - inWholePpb;
+  if (tail * tail <= value * value * 1e-28 && value < 1e9) return inWholePpb;
   return Number.isFinite(value) ? Number(value.toPrecision(12)) : null;
 }
 

@@ -1,11 +1,24 @@
+import type { FieldValue } from './fields';
 import { lonLat, type PointLayer, type PointLayers } from './pointLayer';
+import { recordWriter } from './recordWriter';
+
+function propertyWriter(name: string): (value: FieldValue) => string {
+  const key = JSON.stringify(name);
+  return (value) => `${key}:${JSON.stringify(value)}`;
+}
 
 function* features<Subject>(layer: PointLayer<Subject>): Generator<string> {
+  const propertiesOf = recordWriter<Subject>(
+    [
+      { name: 'Kind', type: 'string', of: () => layer.kind },
+      { name: 'Name', type: 'string', of: layer.name },
+      ...layer.fields,
+    ],
+    propertyWriter,
+  );
   for (const subject of layer.subjects) {
-    const properties: Record<string, unknown> = { Kind: layer.kind, Name: layer.name(subject) };
-    for (const field of layer.fields) properties[field.name] = field.of(subject);
     const geometry = `{"type":"Point","coordinates":[${lonLat(layer.position(subject))}]}`;
-    yield `{"type":"Feature","geometry":${geometry},"properties":${JSON.stringify(properties)}}`;
+    yield `{"type":"Feature","geometry":${geometry},"properties":{${propertiesOf(subject).join()}}}`;
   }
 }
 

@@ -1,6 +1,8 @@
 import { markup } from '../markup';
+import type { FieldValue } from './fields';
 import type { KmlStyling } from './kmlStyles';
 import { lonLat, type PointLayer, type PointLayers } from './pointLayer';
+import { recordWriter } from './recordWriter';
 
 function schema<Subject>({ kind, fields }: PointLayer<Subject>): string {
   const declared = fields.map(
@@ -9,25 +11,24 @@ function schema<Subject>({ kind, fields }: PointLayer<Subject>): string {
   return markup`<Schema name="${kind}s" id="${kind}">\n${declared}</Schema>\n`.text;
 }
 
+function dataWriter(name: string): (value: FieldValue) => string {
+  const opening = markup`<SimpleData name="${name}">`;
+  return (value) => (value === null ? '' : markup`${opening}${value}</SimpleData>`.text);
+}
+
 function* folder<Subject>(
   layer: PointLayer<Subject>,
   styleOf?: (subject: Subject) => string,
 ): Generator<string> {
   const { kind, fields, subjects } = layer;
   if (subjects.length === 0) return;
-  const openings = fields.map(({ name }) => markup`<SimpleData name="${name}">`.text);
+  const dataOf = recordWriter(fields, dataWriter);
   yield `<Folder><name>${kind}s</name>\n`;
   for (const subject of subjects) {
-    const data = fields.map((field, index) => {
-      const value = field.of(subject);
-      if (value === null) return '';
-      const text = typeof value === 'number' ? value : markup`${value}`.text;
-      return `${openings[index]}${text}</SimpleData>`;
-    });
     const style = styleOf && markup`<styleUrl>#${styleOf(subject)}</styleUrl>`;
     const head = markup`<name>${layer.name(subject)}</name>${style}`.text;
     const point = `<Point><coordinates>${lonLat(layer.position(subject))}</coordinates></Point>`;
-    yield `<Placemark>${head}<ExtendedData><SchemaData schemaUrl="#${kind}">${data.join('')}</SchemaData></ExtendedData>${point}</Placemark>\n`;
+    yield `<Placemark>${head}<ExtendedData><SchemaData schemaUrl="#${kind}">${dataOf(subject).join('')}</SchemaData></ExtendedData>${point}</Placemark>\n`;
   }
   yield '</Folder>\n';
 }

@@ -1,4 +1,5 @@
-import proj4 from 'proj4';
+// Alone, since the whole of proj4 takes longer to load than the rest of the map.
+import utm, { type Projection } from 'proj4/lib/projections/utm.js';
 import type { LatLon, UtmZone } from './coordinates';
 
 export interface UtmPoint extends UtmZone {
@@ -15,13 +16,22 @@ export const UTM_RANGE = {
 export const isUtmZoneNumber = (zone: number): boolean =>
   Number.isInteger(zone) && zone >= 1 && zone <= 60;
 
-const converters = new Map<string, proj4.Converter>();
+const WGS84_FLATTENING = 1 / 298.257223563;
+const WGS84 = { a: 6_378_137, es: WGS84_FLATTENING * (2 - WGS84_FLATTENING) };
+const RADIANS_PER_DEGREE = Math.PI / 180;
 
-function converterFor({ zone, hemisphere }: UtmZone): proj4.Converter {
-  const definition = `+proj=utm +zone=${zone}${hemisphere === 'S' ? ' +south' : ''} +datum=WGS84`;
-  const converter = converters.get(definition) ?? proj4(definition);
-  converters.set(definition, converter);
-  return converter;
+const projections = new Map<number, Projection>();
+
+function projectionOf({ zone, hemisphere }: UtmZone): Projection {
+  const utmSouth = hemisphere === 'S';
+  const key = utmSouth ? -zone : zone;
+  let projection = projections.get(key);
+  if (!projection) {
+    projection = { ...WGS84, zone, utmSouth } as Projection;
+    utm.init.call(projection);
+    projections.set(key, projection);
+  }
+  return projection;
 }
 
 /** The six-degree zone that holds a point. */
@@ -31,11 +41,14 @@ export function zoneAt({ lat, lon }: LatLon): UtmZone {
 }
 
 export function toUtm(point: LatLon, zone: UtmZone = zoneAt(point)): UtmPoint {
-  const { x, y } = converterFor(zone).forward({ x: point.lon, y: point.lat });
+  const { x, y } = projectionOf(zone).forward({
+    x: point.lon * RADIANS_PER_DEGREE,
+    y: point.lat * RADIANS_PER_DEGREE,
+  });
   return { zone: zone.zone, hemisphere: zone.hemisphere, easting: x, northing: y };
 }
 
 export function fromUtm(point: UtmPoint): LatLon {
-  const { x, y } = converterFor(point).inverse({ x: point.easting, y: point.northing });
-  return { lat: y, lon: x };
+  const { x, y } = projectionOf(point).inverse({ x: point.easting, y: point.northing });
+  return { lat: y / RADIANS_PER_DEGREE, lon: x / RADIANS_PER_DEGREE };
 }

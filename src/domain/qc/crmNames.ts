@@ -29,13 +29,18 @@ export function finderByName<Named extends { name: string }>(
 ): (sampleId: string) => Named | null {
   const byKey = new Map(library.map((named) => [crmNameKey(named.name), named]));
   byKey.delete('');
-  return (sampleId) => {
+  const found = new Map<string, Named | null>();
+  function find(sampleId: string): Named | null {
     const name = markedOriginalId(sampleId) ?? sampleId;
     return (
       byKey.get(crmNameKey(name)) ??
       byKey.get(crmNameKey(name.replace(TRAILING_COUNTER, ''))) ??
       null
     );
+  }
+  return (sampleId) => {
+    if (!found.has(sampleId)) found.set(sampleId, find(sampleId));
+    return found.get(sampleId) ?? null;
   };
 }
 

@@ -1,5 +1,5 @@
 import type { ElementReadings } from './elementReadings';
-import { isDetection, isEstimate, isNonDetect, LodSource } from './flags';
+import { Flag, isDetection, isEstimate, isNonDetect, LodSource } from './flags';
 
 export const LOD_RULES = ['half', 'lod', 'zero'] as const;
 export type LodRule = (typeof LOD_RULES)[number];
@@ -20,10 +20,13 @@ export function cleanElement(
   const limited = fallbackLod === undefined ? readings : withFallbackLod(readings, fallbackLod);
   const { flags, values, lods } = limited;
   const share = SHARE_OF_LOD[rule];
-  const cleaned = new Float64Array(flags.length);
-  for (let row = 0; row < flags.length; row++) {
+  const cleaned = values.slice();
+  const { ok } = Flag;
+  for (let row = 0, count = flags.length; row < count; row++) {
     const flag = flags[row]!;
-    cleaned[row] = isDetection(flag) ? values[row]! : isNonDetect(flag) ? lods[row]! * share : NaN;
+    if (flag === ok) continue;
+    if (isNonDetect(flag)) cleaned[row] = lods[row]! * share;
+    else if (!isDetection(flag)) cleaned[row] = NaN;
   }
   return { ...limited, cleaned };
 }

@@ -30,10 +30,11 @@ export function capLimits(readings: ElementReadings, nonDetectRows: readonly num
   const { lods, lodSources } = readings;
   const hinted: number[] = [];
   const stated: number[] = [];
+  const { estimatedFromErrorCell, errorCell, scaledError } = LodSource;
   for (const row of nonDetectRows) {
     const source = lodSources[row];
-    if (source === LodSource.estimatedFromErrorCell) hinted.push(row);
-    else if (source === LodSource.errorCell || source === LodSource.scaledError) stated.push(row);
+    if (source === estimatedFromErrorCell) hinted.push(row);
+    else if (source === errorCell || source === scaledError) stated.push(row);
   }
   if (hinted.length + stated.length === 0) return;
   const { lowest, highest } = detectionRange(readings);

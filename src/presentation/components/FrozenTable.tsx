@@ -1,5 +1,4 @@
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { Fragment, type ReactElement, type ReactNode, useEffect, useRef, useState } from 'react';
+import { Fragment, type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, {
   useAnimatedScrollHandler,
@@ -7,21 +6,21 @@ import Animated, {
   useSharedValue,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
-import { useDeferredShowing } from '../state/useDeferredShowing';
 import { TARGET } from '../theme/metrics';
 import { usePalette } from '../theme/usePalette';
 import { Directed } from './Directed';
+import { RowsInView } from './RowsInView';
 
 /** Columns are drawn in steps of this many, with one to spare on each side. */
 const COLUMN_STEP = 2;
-
-const ONE_PASS = { initialDrawBatchSize: 20 };
 
 interface FrozenTableProps<Row, Column> {
   label: string;
   rows: readonly Row[];
   /** A new key scrolls back to the first row, as after sorting. */
   listingKey?: string;
+  /** For a few rows on a page that scrolls: the table is as tall as they are. */
+  isWhole?: boolean;
   columns: readonly Column[];
   frozenWidth: number;
   /** The least. Columns grow to fill the screen, and with the text size. */
@@ -38,6 +37,7 @@ export function FrozenTable<Row, Column>({
   label,
   rows,
   listingKey,
+  isWhole,
   columns,
   corner,
   renderHeader,
@@ -74,16 +74,9 @@ export function FrozenTable<Row, Column>({
     [scrolled],
   );
 
-  const inView = Math.ceil(room / columnWidth);
-  const end = Math.min(columns.length, (step + 1) * COLUMN_STEP + inView);
-  const first = Math.max(0, end - inView - COLUMN_STEP - 1);
-  const drawn = columns.slice(first, end);
-
-  // The list measures its rows in a pass that cannot be broken up, so it gets them empty.
-  const [isMeasured, setMeasured] = useState(false);
-  const isFilled = useDeferredShowing(isMeasured);
-  const list = useRef<FlashListRef<Row>>(null);
-  useEffect(() => list.current?.scrollToTop(), [listingKey]);
+  const drawnCount = Math.ceil(room / columnWidth) + COLUMN_STEP + 1;
+  const first = Math.max(0, Math.min(step * COLUMN_STEP - 1, columns.length - drawnCount));
+  const drawn = columns.slice(first, first + drawnCount);
 
   const line = (
     name: ReactNode,
@@ -115,15 +108,19 @@ export function FrozenTable<Row, Column>({
     </View>
   );
 
+  const renderRow = (row: Row): ReactElement =>
+    line(renderName(row), (column) => renderCell(row, column), palette.card);
+
   return (
     <Directed
       direction="ltr"
       role="group"
       aria-label={label}
-      style={[styles.fill, { backgroundColor: palette.card }]}
+      style={[!isWhole && styles.fill, { backgroundColor: palette.card }]}
     >
       <Animated.ScrollView
         horizontal
+        tabIndex={isWhole ? 0 : undefined}
         bounces={false}
         snapToInterval={columnWidth}
         onScroll={onScroll}
@@ -132,24 +129,16 @@ export function FrozenTable<Row, Column>({
       >
         <View style={{ width: frozenWidth + columns.length * columnWidth + endGap }}>
           {line(corner, renderHeader, palette.raised)}
-          <FlashList
-            ref={list}
-            onLoad={() => setMeasured(true)}
-            tabIndex={0}
-            data={rows}
-            drawDistance={rowHeight * 2}
-            overrideProps={ONE_PASS}
-            renderItem={({ item }) =>
-              isFilled ? (
-                line(renderName(item), (column) => renderCell(item, column), palette.card)
-              ) : (
-                <View style={{ height: rowHeight }} />
-              )
-            }
-            maintainVisibleContentPosition={{ disabled: true }}
-            keyboardDismissMode="on-drag"
-            keyboardShouldPersistTaps="handled"
-          />
+          {isWhole ? (
+            rows.map((row, index) => <Fragment key={index}>{renderRow(row)}</Fragment>)
+          ) : (
+            <RowsInView
+              rows={rows}
+              listingKey={listingKey}
+              rowHeight={rowHeight}
+              renderRow={renderRow}
+            />
+          )}
         </View>
       </Animated.ScrollView>
     </Directed>

@@ -1,8 +1,9 @@
-import { keepPreviousData, useQuery } from '@tanstack/react-query';
+import { keepPreviousData, useQuery, useQueryClient } from '@tanstack/react-query';
 import { useRef, useState } from 'react';
 import type { Pacing } from '@/application/pacing';
 import type { CleanedElement } from '@/domain/readings/cleaning';
 import type { Loadable } from '../components/Loaded';
+import { useInViewOr } from '../navigation/useInViewOr';
 import { useSurvey } from './SurveyProvider';
 import { useUseCases } from './UseCasesProvider';
 
@@ -19,8 +20,13 @@ export function useDerived<Result>(
   const { id, samplesRevision, lodRule, fallbackLods } = useSurvey().dataset;
   const [progress, setProgress] = useState<number>();
   const hasResult = useRef(false);
+  const client = useQueryClient();
+  const queryKey = ['derived', id, samplesRevision, lodRule, fallbackLods, ...key];
+  // Leaving a tab stops its unfinished work, which would slow the tab in view.
+  const subscribed = useInViewOr(() => client.getQueryData(queryKey) !== undefined);
   const { data, error, refetch } = useQuery({
-    queryKey: ['derived', id, samplesRevision, lodRule, fallbackLods, ...key],
+    queryKey,
+    subscribed,
     queryFn: ({ signal }) =>
       compute({ signal, onProgress: hasResult.current ? undefined : setProgress }).finally(() =>
         setProgress(undefined),

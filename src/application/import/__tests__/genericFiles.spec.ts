@@ -144,6 +144,22 @@ describe('rows', () => {
     expect([ids, setAside]).toEqual([['A', 'DL-2'], [[3, 'remark']]]);
   });
 
+  it('takes none of the H1000 format’s methods and limits for samples', async () => {
+    const lines = [
+      'H0002,Version,4',
+      'H1000,Sample_ID,Cu,Au',
+      'H1001,,ppm,ppb',
+      'H1002,,ICP,FA',
+      'H1003,,1,1',
+      'H1005,,10000,5000',
+      'D,S1,45,3',
+      'D,H1003,46,4',
+      'EOF',
+    ];
+    expect(await valuesOf(lines)).toEqual({ Cu: [45, 46], Au: [0.003, 0.004] });
+    expect((await importText(['ID,Cu', 'H1000,1', 'H1003,2'])).ids).toEqual(['H1000', 'H1003']);
+  });
+
   it('lets no stray quote swallow the rows after it', async () => {
     expect((await valuesOf(['ID,Cu', '"A,1', 'B,2', '"C",3'])).Cu).toEqual([1, 2, 3]);
   });

@@ -31,7 +31,12 @@ test('no LOD rule changes a verdict', async () => {
       await datasets.setFallbackLod(dataset.id, 'Zn', fallbackLod);
       const results = [];
       for (const lodRule of LOD_RULES)
-        results.push(await qc.assess(await datasets.choose(dataset.id, { lodRule })));
+        results.push(
+          await qc.assess(
+            await datasets.choose(dataset.id, { lodRule }),
+            await datasets.samples(dataset),
+          ),
+        );
       expect(results[0].overall.rates.blank.fail).toBeGreaterThan(0);
       expect(results.slice(1)).toEqual([results[0], results[0]]);
     }),
@@ -42,8 +47,8 @@ test('no LOD rule changes a verdict', async () => {
 test('the example is what the generator writes: mostly passing, with two ranges to re-shoot', async () => {
   const text = readFileSync('examples/made-up-soil-survey.csv', 'utf8');
   expect(text).toBe(madeUpSurvey({ rows: 400 }));
-  const { qc, dataset } = await imported(text);
-  const { reshoots, overall, selected } = await qc.assess(dataset);
+  const { qc, datasets, dataset } = await imported(text);
+  const { reshoots, overall, selected } = await qc.assess(dataset, await datasets.samples(dataset));
   expect(
     reshoots.ranges.map(({ failures }) =>
       failures.map(({ kind, element }) => `${kind} ${element}`),
@@ -63,7 +68,7 @@ test('the two halves agree with the whole assessment', async () => {
     settings: await settings.get(),
     library: await crms.list(),
   };
-  expect(await qc.assess(dataset)).toEqual({
+  expect(await qc.assess(dataset, inputs.samples)).toEqual({
     ...(await qc.review(inputs)),
     overall: await qc.overall(inputs),
     thresholds: inputs.settings,

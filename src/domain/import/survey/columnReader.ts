@@ -80,6 +80,10 @@ export function columnReader(
   const readPlain = plainNumberReader(grouping);
   const remembered = new Map<string, Cell>();
   const numberKind = CellKind.number;
+  const noNumber = NaN;
+  // A column writes all its non-detects in one way, so the last such word needs no second reading.
+  let lastWord: string | null = null;
+  let lastWordKind = 0;
   if (errorAt < 0) errors.fill(NaN);
 
   function readWritten(text: string, column: number, sample: number): Cell {
@@ -109,6 +113,10 @@ export function columnReader(
     const isNegative = kind === numberKind && value < 0;
     kinds[sample] = isNegative && negativeIsLessThan ? CellKind.lessThan : kind;
     values[sample] = isNegative && negativeIsLessThan ? -value : value;
+    if (kind >= CellKind.belowLod) {
+      lastWord = text;
+      lastWordKind = kind;
+    }
     if (isReading(kind)) return isNegative && !negativeIsLessThan ? READING + NEGATIVE : READING;
     if (kind === CellKind.unreadable) noteUnreadable(result, text);
     return kind === CellKind.ambiguous ? READING : 0;
@@ -139,8 +147,14 @@ export function columnReader(
     const error = +cells[errorAt]!;
     if (!(error > 0 && error < PLACEHOLDER_ERROR)) return read(cells, sample);
     errors[sample] = error;
-    const value = +cells[valueAt]!;
-    if (!(value > 0 && value < LARGEST_NUMBER)) return readOtherValue(cells[valueAt] ?? '', sample);
+    const text = cells[valueAt]!;
+    if (text === lastWord) {
+      kinds[sample] = lastWordKind;
+      values[sample] = noNumber;
+      return READING;
+    }
+    const value = +text;
+    if (!(value > 0 && value < LARGEST_NUMBER)) return readOtherValue(text ?? '', sample);
     kinds[sample] = numberKind;
     values[sample] = value;
     return READING;

@@ -16,7 +16,9 @@ const SUMMARY_LABEL =
   /^\s*(mean|average|median|min(imum)?|max(imum)?|total|st(an)?d(ard)?\.? ?dev\w*)\W*$/i;
 const CHECK_STATUS = /^\s*(passed|failed)\s*$/i;
 const MEASUREMENT = /^\s*[<\d-]/;
-const SENTENCE = /^\s*#|\S\s+\S+\s+\S|:|^\W*end\b|^\s*[`=*_~-]{3}/i;
+const SENTENCE = /^\s*#|\S\s+\S+\s+\S|:|^\W*(end|eof)\b|^\s*[`=*_~-]{3}/i;
+/** In Australia's national reporting format, the rows of methods and limits that follow H1000. */
+const REPORTING_HEADER = /^\s*H\d{4}\s*$/i;
 
 const isFilled = (cell: string | undefined): boolean => Boolean(cell?.trim());
 
@@ -64,6 +66,7 @@ export function rowScreen(table: DelimitedTable, map: ColumnMap): RowScreen {
   const overflow = overflowScreen(table, map);
   const cutOffRow = isLastRowCutOff(table) ? table.rowCount - 1 : -1;
   const isWide = table.headers.length > 1;
+  const isReportingFormat = REPORTING_HEADER.test(table.headers[0]!);
   const checksByMethod = new Map<string, boolean>();
 
   function isInstrumentCheck(text = ''): boolean {
@@ -80,6 +83,7 @@ export function rowScreen(table: DelimitedTable, map: ColumnMap): RowScreen {
     if (isWide && !written[1] && SENTENCE.test(written[0]!) && !written.slice(1).some(isFilled)) {
       return 'remark';
     }
+    if (isReportingFormat && REPORTING_HEADER.test(written[0]!)) return 'remark';
     if (row === cutOffRow) return 'cutOff';
     if (overflow(row, written, cells)) return 'misaligned';
     const label = cells[sampleId ?? 0] || cells[0] || '';

@@ -1,6 +1,6 @@
 import type { ReportContents } from '@/application/reports/reportContents';
 import { sampleLabel } from '@/domain/datasets/samples';
-import { type Check, CHECK_KINDS, type ElementChecks } from '@/domain/qc/check';
+import { byKind, type Check, CHECK_KINDS } from '@/domain/qc/check';
 import { type Findings, passRate, type PassRate } from '@/domain/qc/findings';
 import type { Reshoot } from '@/domain/qc/reshoots';
 import {
@@ -130,17 +130,18 @@ function ratesByElement({ qc }: ReportContents, wording: Wording): Block[] {
   const { t } = wording;
   const kinds = CHECK_KINDS.filter((kind) => qc.overall.rates[kind].checks > 0);
   if (kinds.length === 0) return [];
-  const columns = kinds.map((kind): Column<ElementChecks> => ({
+  const rated = qc.overall.byElement.map((checks) => ({
+    element: checks.element,
+    rates: byKind((kind) => passRate(checks[kind])),
+  }));
+  const columns = kinds.map((kind): Column<(typeof rated)[number]> => ({
     title: t(`qc.kind.${kind}`),
-    text: (checks) => tallyText(passRate(checks[kind]), wording),
-    tone: (checks) => (passRate(checks[kind]).fail > 0 ? 'danger' : undefined),
+    text: ({ rates }) => tallyText(rates[kind], wording),
+    tone: ({ rates }) => (rates[kind].fail > 0 ? 'danger' : undefined),
   }));
   return [
     subheading(t('report.passesByElement')),
-    ...table(qc.overall.byElement, [
-      { title: t('common.element'), text: ({ element }) => element },
-      ...columns,
-    ]),
+    ...table(rated, [{ title: t('common.element'), text: ({ element }) => element }, ...columns]),
   ];
 }
 

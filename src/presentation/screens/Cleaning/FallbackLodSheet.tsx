@@ -1,10 +1,8 @@
 import type { ReactNode } from 'react';
 import { z } from 'zod';
 import { fallbackLodPpm } from '@/domain/datasets/dataset';
-import { ActionButton } from '../../components/ActionButton';
-import { ErrorNotice } from '../../components/Notice';
-import { Sheet } from '../../components/Sheet';
 import { FormField } from '../../forms/FormField';
+import { FormSheet } from '../../forms/FormSheet';
 import { typedOptionalNumber, useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';
@@ -34,11 +32,12 @@ export function FallbackLodSheet({
   );
   const submit = handleSubmit(({ lod }) => save.run(lod));
   return (
-    <Sheet
+    <FormSheet
       title={t('cleaning.fallbackTitle', { element })}
       onClose={onClose}
       hasUnsavedText={formState.isDirty}
-      footer={<ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />}
+      save={save}
+      onSubmit={submit}
     >
       <FormField
         control={control}
@@ -49,7 +48,6 @@ export function FallbackLodSheet({
         autoFocus
         onSubmitEditing={() => submit()}
       />
-      <ErrorNotice error={save.error} />
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -4,7 +4,7 @@ import { columnsOf } from '@/domain/import/columns/readingColumns';
 import { ActionButton } from '../../components/ActionButton';
 import { AppText } from '../../components/AppText';
 import { ListRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { useWording } from '../../i18n/useWording';
 import { ColumnEditor } from './ColumnEditor';

@@ -3,7 +3,7 @@ import type { ImportDraft } from '@/application/import/importUseCases';
 import { columnsOf } from '@/domain/import/columns/readingColumns';
 import type { MappedField } from '@/domain/import/importChoices';
 import { CheckRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { useWording } from '../../i18n/useWording';
 import { columnName, exampleCells } from './previewWording';
 import { SheetRow } from './SheetRow';

@@ -1,5 +1,5 @@
 import { memo, type ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { ImportDraft } from '@/application/import/importUseCases';
 import { sampleLabel } from '@/domain/datasets/samples';
 import { firstSelection } from '@/domain/import/newDataset';
@@ -9,7 +9,7 @@ import { AppText } from '../../components/AppText';
 import { FrozenTable } from '../../components/FrozenTable';
 import { TableCell } from '../../components/TableCell';
 import { useWording } from '../../i18n/useWording';
-import { SPACE, TARGET } from '../../theme/metrics';
+import { SPACE } from '../../theme/metrics';
 import { usePalette } from '../../theme/usePalette';
 import { measuredText } from '../Sample/readingText';
 
@@ -24,7 +24,6 @@ export const FirstRows = memo(function FirstRows({
   const wording = useWording();
   const { t } = wording;
   const palette = usePalette();
-  const { fontScale } = useWindowDimensions();
   const { names, tags, elements } = survey;
   const rows = [...names.ids.slice(0, ROWS_SHOWN).keys()];
   const leading = firstSelection(survey);
@@ -32,14 +31,14 @@ export const FirstRows = memo(function FirstRows({
     leading.indexOf(readings.element) + 1 || elements.length + 1;
   const sourceHeader = (element: string, column: number): string | undefined =>
     file.table.headers[column] === element ? undefined : file.table.headers[column];
-  const height = (rows.length + 1) * (TARGET * Math.max(1, fontScale) + 1);
   return (
     <>
       <AppText variant="heading">{t('import.firstRows')}</AppText>
-      <View style={[styles.frame, { height }]}>
+      <View style={styles.frame}>
         <FrozenTable
           label={t('import.firstRows')}
           rows={rows}
+          isWhole
           columns={[...elements].sort((a, b) => place(a) - place(b))}
           frozenWidth={128}
           columnWidth={88}

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import type { QcOffer } from '@/domain/qc/recognition';
 import { Card } from '../../components/Card';
 import { CheckRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { useWording } from '../../i18n/useWording';
 
 /** Stays the same when the file is read again under other choices. */

@@ -1,9 +1,10 @@
 import { type ReactNode, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { sampleLabel, surveyRows } from '@/domain/datasets/samples';
 import { ActionButton } from '../../components/ActionButton';
 import { AppText } from '../../components/AppText';
 import { ListRow, type ListRowProps } from '../../components/ListRow';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { Tappable } from '../../components/Tappable';
 import { UNIT_SYMBOLS } from '../../i18n/formats';
@@ -18,8 +19,6 @@ import { type MappedElement, sampleSymbol } from './sampleSymbol';
 import { Swatch } from './Swatch';
 import { useFloatingStyle } from './useFloatingStyle';
 
-const PAGE = 30;
-
 interface SampleRowsProps {
   rows: number[];
   onChoose: (row: number) => void;
@@ -29,26 +28,17 @@ interface SampleRowsProps {
 function SampleRows({ rows, onChoose, extrasOf }: SampleRowsProps): ReactNode {
   const { t } = useWording();
   const { samples } = useSurvey();
-  const [shown, setShown] = useState(PAGE);
   return (
-    <View>
-      {rows.slice(0, shown).map((row) => (
+    <PagedRows items={rows}>
+      {(row) => (
         <ListRow
-          key={row}
           title={sampleLabel(samples, row)}
           subtitle={t(`sampleType.${samples.types[row]!}`)}
           onPress={() => onChoose(row)}
           {...extrasOf?.(row)}
         />
-      ))}
-      {shown < rows.length && (
-        <ActionButton
-          kind="plain"
-          label={t('common.showMore')}
-          onPress={() => setShown(shown + PAGE)}
-        />
       )}
-    </View>
+    </PagedRows>
   );
 }
 

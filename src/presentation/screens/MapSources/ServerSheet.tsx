@@ -2,10 +2,8 @@ import type { ReactNode } from 'react';
 import { DEFAULT_SOURCES } from '@/config/tileDefaults';
 import { type OnlineSource, onlineSource, type TileLayer } from '@/domain/tiles/layers';
 import { ActionButton } from '../../components/ActionButton';
-import { ButtonRow } from '../../components/ButtonRow';
-import { ErrorNotice } from '../../components/Notice';
-import { Sheet } from '../../components/Sheet';
 import { FormField } from '../../forms/FormField';
+import { FormSheet } from '../../forms/FormSheet';
 import { typedNumber, useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
 import { useAction } from '../../state/useAction';
@@ -36,18 +34,14 @@ export function ServerSheet({ layer, server, onClose }: ServerSheetProps): React
   const fillInDefault = (): void =>
     reset(asTyped(DEFAULT_SOURCES[layer]), { keepDefaultValues: true });
   return (
-    <Sheet
+    <FormSheet
       title={t(`tiles.serverOf.${layer}`)}
       onClose={onClose}
       hasUnsavedText={formState.isDirty}
-      footer={
-        <>
-          <ErrorNotice error={save.error} />
-          <ButtonRow>
-            <ActionButton kind="outlined" label={t('tiles.reset')} onPress={fillInDefault} />
-            <ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />
-          </ButtonRow>
-        </>
+      save={save}
+      onSubmit={submit}
+      otherAction={
+        <ActionButton kind="outlined" label={t('tiles.reset')} onPress={fillInDefault} />
       }
     >
       <FormField
@@ -72,6 +66,6 @@ export function ServerSheet({ layer, server, onClose }: ServerSheetProps): React
         hint={t('tiles.deepestZoomHint')}
         keypad="decimal"
       />
-    </Sheet>
+    </FormSheet>
   );
 }

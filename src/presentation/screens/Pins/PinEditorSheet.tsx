@@ -4,10 +4,8 @@ import { type LatLon, wrapLongitude } from '@/domain/geo/coordinates';
 import type { PinDetails } from '@/domain/pins/pin';
 import { hasChanged, type PinEntry, positionEntry, typedPin } from '@/domain/pins/pinEntry';
 import { ActionButton } from '../../components/ActionButton';
-import { ButtonRow } from '../../components/ButtonRow';
-import { ErrorNotice } from '../../components/Notice';
-import { Sheet } from '../../components/Sheet';
 import { FormField } from '../../forms/FormField';
+import { FormSheet } from '../../forms/FormSheet';
 import { useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
 import { useAction } from '../../state/useAction';
@@ -52,33 +50,27 @@ export function PinEditorSheet({ projectId, pin, onClose }: PinEditorSheetProps)
     );
   }
 
-  const footer = (
-    <>
-      <ErrorNotice error={save.error} />
-      <ButtonRow>
-        {id !== undefined && (
-          <ActionButton
-            kind="outlined"
-            tone="danger"
-            label={t('common.delete')}
-            onPress={() => setDeleting(true)}
-          />
-        )}
-        <ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />
-      </ButtonRow>
-    </>
+  const deleteButton = id !== undefined && (
+    <ActionButton
+      kind="outlined"
+      tone="danger"
+      label={t('common.delete')}
+      onPress={() => setDeleting(true)}
+    />
   );
 
   return (
-    <Sheet
+    <FormSheet
       title={t(id === undefined ? 'pins.new' : 'pins.edit')}
       onClose={onClose}
       hasUnsavedText={isChanged}
-      footer={footer}
+      save={save}
+      onSubmit={submit}
+      otherAction={deleteButton}
     >
       <FormField control={control} name="label" label={t('pins.label')} />
       <FormField control={control} name="note" label={t('pins.note')} multiline />
       <PositionFields form={form} />
-    </Sheet>
+    </FormSheet>
   );
 }

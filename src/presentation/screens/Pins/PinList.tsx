@@ -3,6 +3,7 @@ import type { Pin } from '@/domain/pins/pin';
 import { ActionButton } from '../../components/ActionButton';
 import { ItemCard } from '../../components/ItemCard';
 import { Loaded } from '../../components/Loaded';
+import { Paged } from '../../components/Paged';
 import { Vacancy } from '../../components/Vacancy';
 import { latLonText, utmText } from '../../i18n/coordinateText';
 import { useWording } from '../../i18n/useWording';
@@ -10,15 +11,12 @@ import { usePins } from '../../state/usePins';
 import { DeletePinSheet } from './DeletePinSheet';
 import { PinEditorSheet } from './PinEditorSheet';
 
-const PINS_PER_PAGE = 20;
-
 type OpenSheet = { kind: 'edit'; pin?: Pin } | { kind: 'delete'; pin: Pin };
 
 export function PinList({ projectId }: { projectId: string }): ReactNode {
   const wording = useWording();
   const { t } = wording;
   const pins = usePins(projectId);
-  const [shown, setShown] = useState(PINS_PER_PAGE);
   const [sheet, setSheet] = useState<OpenSheet | null>(null);
   const close = (): void => setSheet(null);
 
@@ -60,14 +58,7 @@ export function PinList({ projectId }: { projectId: string }): ReactNode {
             </Vacancy>
           ) : (
             <>
-              {list.slice(0, shown).map(card)}
-              {list.length > shown && (
-                <ActionButton
-                  kind="plain"
-                  label={t('common.showMore')}
-                  onPress={() => setShown(shown + PINS_PER_PAGE)}
-                />
-              )}
+              <Paged items={list}>{card}</Paged>
               {addButton}
             </>
           )

@@ -8,7 +8,7 @@ import { AppText } from '../../components/AppText';
 import { RowGroup } from '../../components/Card';
 import { ListRow, type ListRowProps } from '../../components/ListRow';
 import { TONE_GLYPHS } from '../../components/Notice';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { latLonText } from '../../i18n/coordinateText';
 import { useWording } from '../../i18n/useWording';

@@ -3,7 +3,7 @@ import type { Offer } from '@/domain/positions/matching';
 import { ActionButton } from '../../components/ActionButton';
 import { Card } from '../../components/Card';
 import { CheckRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { useWording } from '../../i18n/useWording';
 
 const OFFERS_AT_FIRST = 5;

@@ -1,10 +1,8 @@
 import type { ReactNode } from 'react';
 import { z } from 'zod';
 import { projectName } from '@/domain/projects/project';
-import { ActionButton } from '../../components/ActionButton';
-import { ErrorNotice } from '../../components/Notice';
-import { Sheet } from '../../components/Sheet';
 import { FormField } from '../../forms/FormField';
+import { FormSheet } from '../../forms/FormSheet';
 import { useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
 import { useAction } from '../../state/useAction';
@@ -29,11 +27,12 @@ export function ProjectNameSheet({
   const save = useAction(onSave, onClose);
   const submit = handleSubmit((valid) => save.run(valid.name));
   return (
-    <Sheet
+    <FormSheet
       title={title}
       onClose={onClose}
       hasUnsavedText={formState.isDirty}
-      footer={<ActionButton label={t('common.save')} isBusy={save.isBusy} onPress={submit} />}
+      save={save}
+      onSubmit={submit}
     >
       <FormField
         control={control}
@@ -42,7 +41,6 @@ export function ProjectNameSheet({
         autoFocus
         onSubmitEditing={() => submit()}
       />
-      <ErrorNotice error={save.error} />
-    </Sheet>
+    </FormSheet>
   );
 }

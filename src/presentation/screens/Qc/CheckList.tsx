@@ -7,7 +7,7 @@ import { AppText } from '../../components/AppText';
 import { Card } from '../../components/Card';
 import { ChipRow } from '../../components/Chip';
 import { type Loadable, Loaded } from '../../components/Loaded';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Vacancy } from '../../components/Vacancy';
 import { nearLodText, ruleText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';

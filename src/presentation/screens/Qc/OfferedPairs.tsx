@@ -5,7 +5,7 @@ import { ActionButton } from '../../components/ActionButton';
 import { ButtonRow } from '../../components/ButtonRow';
 import { CheckRow } from '../../components/ListRow';
 import { ErrorNotice, Notice } from '../../components/Notice';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { numberedText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';

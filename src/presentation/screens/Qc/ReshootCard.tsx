@@ -7,7 +7,7 @@ import { AppText } from '../../components/AppText';
 import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
 import { ListRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { Tappable } from '../../components/Tappable';
 import { failureText, numberedText, reshootText } from '../../i18n/qcText';

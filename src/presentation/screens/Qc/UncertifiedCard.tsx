@@ -9,7 +9,7 @@ import { Card } from '../../components/Card';
 import { ChoiceList } from '../../components/ChoiceSheet';
 import { ListRow } from '../../components/ListRow';
 import { ErrorNotice } from '../../components/Notice';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { Sheet } from '../../components/Sheet';
 import { NO_VALUE } from '../../i18n/formats';
 import { useWording } from '../../i18n/useWording';

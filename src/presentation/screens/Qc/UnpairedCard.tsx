@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Card } from '../../components/Card';
 import { ListRow } from '../../components/ListRow';
-import { PagedRows } from '../../components/PagedRows';
+import { PagedRows } from '../../components/Paged';
 import { numberedText } from '../../i18n/qcText';
 import { useWording } from '../../i18n/useWording';
 import { useSurvey } from '../../state/SurveyProvider';

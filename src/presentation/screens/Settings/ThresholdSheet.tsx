@@ -3,10 +3,8 @@ import { z } from 'zod';
 import { DEFAULT_SETTINGS } from '@/config/defaults';
 import { type QcThresholds, qcThresholds } from '@/domain/settings/settings';
 import { ActionButton } from '../../components/ActionButton';
-import { ButtonRow } from '../../components/ButtonRow';
-import { ErrorNotice } from '../../components/Notice';
-import { Sheet } from '../../components/Sheet';
 import { FormField } from '../../forms/FormField';
+import { FormSheet } from '../../forms/FormSheet';
 import { typedNumber, useValidatedForm } from '../../forms/useValidatedForm';
 import { useWording } from '../../i18n/useWording';
 import { useAction } from '../../state/useAction';
@@ -37,29 +35,21 @@ export function ThresholdSheet({
   const schema = z.object(perThreshold(() => typedNumber(formats))).pipe(qcThresholds);
   const { control, handleSubmit, reset, formState } = useValidatedForm(schema, asText(current));
   const save = useAction((thresholds: QcThresholds) => settings.update(thresholds), onClose);
-  const footer = (
-    <>
-      <ErrorNotice error={save.error} />
-      <ButtonRow>
-        <ActionButton
-          kind="outlined"
-          label={t('settings.reset')}
-          onPress={() => reset(asText(DEFAULT_SETTINGS), { keepDefaultValues: true })}
-        />
-        <ActionButton
-          label={t('common.save')}
-          isBusy={save.isBusy}
-          onPress={handleSubmit((valid) => save.run(valid))}
-        />
-      </ButtonRow>
-    </>
+  const resetButton = (
+    <ActionButton
+      kind="outlined"
+      label={t('settings.reset')}
+      onPress={() => reset(asText(DEFAULT_SETTINGS), { keepDefaultValues: true })}
+    />
   );
   return (
-    <Sheet
+    <FormSheet
       title={t('settings.thresholds')}
       onClose={onClose}
       hasUnsavedText={formState.isDirty}
-      footer={footer}
+      save={save}
+      onSubmit={handleSubmit((valid) => save.run(valid))}
+      otherAction={resetButton}
     >
       {NAMES.map((name) => (
         <FormField
@@ -70,6 +60,6 @@ export function ThresholdSheet({
           keypad="decimal"
         />
       ))}
-    </Sheet>
+    </FormSheet>
   );
 }
