@@ -5,7 +5,7 @@ import {
   fallbackLodPpm,
 } from '@/domain/datasets/dataset';
 import { listRows, type RowListing } from '@/domain/datasets/rowListing';
-import type { Samples, SampleTags } from '@/domain/datasets/samples';
+import type { SampleNames, Samples, SampleTags } from '@/domain/datasets/samples';
 import { effectivePositions } from '@/domain/geo/effectivePositions';
 import type { ImportRecord } from '@/domain/import/importRecord';
 import { type CleanedElement, cleanElement } from '@/domain/readings/cleaning';
@@ -22,7 +22,7 @@ const CELLS_PER_READ = 150_000;
 
 export interface DatasetChange {
   fields?: Partial<Dataset>;
-  parts?: Partial<DatasetParts>;
+  parts?: Partial<Omit<DatasetParts, 'names'>>;
 }
 
 export interface DatasetUseCases {
@@ -58,6 +58,15 @@ export function datasetUseCases(
   const { datasets, documents, system } = ports;
   const inTurn = createTaskQueue();
   const readingsOf = keptReadings(datasets);
+
+  // Names never change, and are the slowest part of a dataset's samples to read.
+  let kept: { datasetId: string; names: SampleNames } | undefined;
+  async function namesOf(datasetId: string): Promise<SampleNames> {
+    if (kept?.datasetId === datasetId) return kept.names;
+    const names = await datasets.part(datasetId, 'names');
+    kept = { datasetId, names };
+    return names;
+  }
 
   const get: DatasetUseCases['get'] = async (datasetId) => {
     return orGone(await datasets.get(datasetId));
@@ -103,7 +112,7 @@ export function datasetUseCases(
       const own = await datasets.part(id, 'positions');
       const joined = await datasets.part(id, 'joinedPositions');
       return {
-        ...(await datasets.part(id, 'names')),
+        ...(await namesOf(id)),
         ...(await datasets.part(id, 'tags')),
         positions:
           joined && positionJoin

@@ -2,7 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
 import { type PropsWithChildren, type ReactNode, useEffect, useMemo } from 'react';
 import { StyleSheet, useColorScheme } from 'react-native';
-import { PaperProvider } from 'react-native-paper';
+import { PaperProvider, useTheme } from 'react-native-paper';
 import { Directed } from '../components/Directed';
 import { Glyph, type GlyphName } from '../components/Glyph';
 import { useWording } from '../i18n/useWording';
@@ -26,7 +26,9 @@ function useChosenPalette(): Palette {
 export function Themed({ children }: PropsWithChildren): ReactNode {
   const palette = useChosenPalette();
   const { direction } = useWording();
-  const theme = useMemo(() => paperTheme(palette), [palette]);
+  // Importing one of Paper's themes by name would bring in all of its components.
+  const base = useTheme();
+  const theme = useMemo(() => paperTheme(base, palette), [base, palette]);
   useEffect(() => void setBackgroundColorAsync(palette.background), [palette]);
 
   return (

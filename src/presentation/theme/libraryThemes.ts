@@ -1,12 +1,13 @@
 import { DefaultTheme, type Theme } from '@react-navigation/native';
-import { configureFonts, MD3DarkTheme, MD3LightTheme, type MD3Theme } from 'react-native-paper';
+import { configureFonts, type MD3Theme } from 'react-native-paper';
 import { FONTS } from './fonts';
 import type { Palette } from './palette';
 
-export function paperTheme(palette: Palette): MD3Theme {
-  const base = palette.isDark ? MD3DarkTheme : MD3LightTheme;
+/** Sets every colour that the app's few Paper components use. */
+export function paperTheme(base: MD3Theme, palette: Palette): MD3Theme {
   return {
     ...base,
+    dark: palette.isDark,
     roundness: 8,
     fonts: configureFonts({ config: { fontFamily: FONTS.regular, letterSpacing: 0 } }),
     colors: {
@@ -18,6 +19,8 @@ export function paperTheme(palette: Palette): MD3Theme {
       surfaceVariant: palette.raised,
       onSurface: palette.ink,
       onSurfaceVariant: palette.muted,
+      surfaceDisabled: palette.divider,
+      onSurfaceDisabled: palette.muted,
       outline: palette.outline,
       outlineVariant: palette.divider,
       error: palette.danger,
