@@ -17,10 +17,15 @@ const VANTA = `Instrument Serial Num,Reading #,Method Name,Units,Cu Concentratio
 
 const table = (phone) => phone.page.getByRole('group', { name: 'Stats' });
 
-/** Cells run n, min, max, mean, median, SD and P90. The rest lie off the screen. */
+/** Cells run n, min, max, mean, median, SD and P90. The last are drawn once the table is nudged. */
 async function expectRow(phone, cells) {
   await phone.openTab('Stats');
-  await expect(table(phone)).toContainText(cells.replaceAll(' ', ''));
+  await expect(async () => {
+    await table(phone).hover();
+    await phone.page.mouse.wheel(80, 0);
+    await phone.page.mouse.wheel(-80, 0);
+    await expect(table(phone)).toContainText(cells.replaceAll(' ', ''), { timeout: 1_000 });
+  }).toPass({ timeout: 15_000 });
 }
 
 async function expectCleanedCu(phone, value) {

@@ -11,7 +11,7 @@ import { usePalette } from '../theme/usePalette';
 import { Directed } from './Directed';
 import { RowsInView } from './RowsInView';
 
-/** Columns are drawn in steps of this many, with one to spare on each side. */
+/** Columns are drawn in steps of this many, with some to spare once the user scrolls across. */
 const COLUMN_STEP = 2;
 
 interface FrozenTableProps<Row, Column> {
@@ -59,12 +59,13 @@ export function FrozenTable<Row, Column>({
   const endGap = columns.length * columnWidth > room + 1 ? room % columnWidth : 0;
 
   const scrolled = useSharedValue(0);
-  const [step, setStep] = useState(0);
+  const [step, setStep] = useState<number | null>(null);
   const stepWidth = columnWidth * COLUMN_STEP;
   const onScroll = useAnimatedScrollHandler(
     ({ contentOffset: { x } }) => {
       const reached = Math.floor(x / stepWidth);
-      if (reached !== Math.floor(scrolled.get() / stepWidth)) scheduleOnRN(setStep, reached);
+      const was = scrolled.get();
+      if (was === 0 || reached !== Math.floor(was / stepWidth)) scheduleOnRN(setStep, reached);
       scrolled.set(x);
     },
     [scrolled, stepWidth],
@@ -74,8 +75,8 @@ export function FrozenTable<Row, Column>({
     [scrolled],
   );
 
-  const drawnCount = Math.ceil(room / columnWidth) + COLUMN_STEP + 1;
-  const first = Math.max(0, Math.min(step * COLUMN_STEP - 1, columns.length - drawnCount));
+  const drawnCount = Math.ceil(room / columnWidth) + 1 + (step === null ? 0 : COLUMN_STEP);
+  const first = Math.max(0, Math.min((step ?? 0) * COLUMN_STEP - 1, columns.length - drawnCount));
   const drawn = columns.slice(first, first + drawnCount);
 
   const line = (
