@@ -21,7 +21,7 @@ import { readTextBytes } from './openTextFile';
 
 export interface OpenedFile {
   name: string;
-  fingerprint: string;
+  fingerprint: () => Promise<string>;
   table: DelimitedTable;
 }
 
@@ -71,9 +71,8 @@ export function importUseCases(
   const imports: ImportUseCases = {
     async open(file, encoding, pacing) {
       const bytes = await readTextBytes(file);
-      const fingerprint = await fingerprintOf(bytes, system, pacing);
       const table = await runPaced(openTable(decodeText(bytes, encoding)), system, pacing);
-      return { name: file.name, table, fingerprint };
+      return { name: file.name, table, fingerprint: fingerprintOf(bytes, system) };
     },
 
     mapColumns: ({ table }, choices, pacing) =>
@@ -86,8 +85,12 @@ export function importUseCases(
       return { file, map, survey: await runPaced(work, system, pacing) };
     },
 
-    earlierImport: async (projectId, { fingerprint }) =>
-      (await datasets.list(projectId)).find((saved) => saved.fingerprint === fingerprint) ?? null,
+    async earlierImport(projectId, file) {
+      const fingerprint = await file.fingerprint();
+      return (
+        (await datasets.list(projectId)).find((saved) => saved.fingerprint === fingerprint) ?? null
+      );
+    },
 
     async save(projectId, { file, map, survey }, acceptedOffers, pacing) {
       const [question] = survey.questions;
@@ -96,7 +99,7 @@ export function importUseCases(
         id: system.newId(),
         projectId,
         fileName: file.name,
-        fingerprint: file.fingerprint,
+        fingerprint: await file.fingerprint(),
         importedAt: system.now(),
         vendor: map.dialect.vendor,
         lodRule: (await settings.get()).defaultLodRule,

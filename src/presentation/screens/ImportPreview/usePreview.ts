@@ -46,11 +46,6 @@ export function usePreview(projectId: string, picked: PickedFile): Preview {
     queryFn: ({ signal }) => imports.open(picked, encoding, { signal }),
   });
   const file = opened.data;
-  const earlier = useQuery({
-    ...ONCE,
-    queryKey: [...key, 'earlier'],
-    queryFn: file ? () => imports.earlierImport(projectId, file) : skipToken,
-  });
   const layout = useQuery({
     ...ONCE,
     placeholderData: keepPreviousData,
@@ -68,6 +63,11 @@ export function usePreview(projectId: string, picked: PickedFile): Preview {
       file && map
         ? ({ signal }) => imports.read(file, map, choices, { signal, rowCount: ROWS_IN_FIRST_LOOK })
         : skipToken,
+  });
+  const earlier = useQuery({
+    ...ONCE,
+    queryKey: [...key, 'earlier'],
+    queryFn: file && look.data ? () => imports.earlierImport(projectId, file) : skipToken,
   });
   const whole = useQuery({
     ...ONCE,
