@@ -20,13 +20,17 @@ export function percentile(sorted: ArrayLike<number>, p: number): number {
   return below + (sorted[Math.ceil(rank)]! - below) * (rank - Math.floor(rank));
 }
 
+const GOLDEN_RATIO = (1 + Math.sqrt(5)) / 2;
+
 /** Hoare's selection: puts one rank in its place among the values from `start` on. */
 function selectRank(values: Float64Array, rank: number, start: number): void {
   let left = start;
   let right = values.length - 1;
-  while (left < right) {
-    // A random pivot, since surveys come sorted, in sawteeth and in every other awkward order.
-    const pivot = values[left + Math.floor(Math.random() * (right - left + 1))]!;
+  for (let round = 1; left < right; round++) {
+    // Scattered pivots, since surveys come sorted, in sawteeth and in every other awkward order.
+    // Random ones would change the order that is left, and so the last digit of a sum over it.
+    const share = (round * GOLDEN_RATIO) % 1;
+    const pivot = values[left + Math.floor(share * (right - left + 1))]!;
     let low = left;
     let high = right;
     while (low <= high) {

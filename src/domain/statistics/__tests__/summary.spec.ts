@@ -21,6 +21,12 @@ test('percentiles interpolate, SD divides by n − 1, and missing values are not
   });
 });
 
+test('the same values give the same figures to the last digit, every time', () => {
+  const cells = Array.from({ length: 500 }, (_, row) => ((row * 7919) % 1013) / 7);
+  const figures = Array.from({ length: 20 }, () => JSON.stringify(summarise(cells)));
+  expect(new Set(figures).size).toBe(1);
+});
+
 test('no values give no figures, one gives no SD, and equal values give an SD of exactly 0', () => {
   expect(summarise([null])).toMatchObject({ n: 0, min: null, mean: null, p95: null, sd: null });
   expect(summarise([7])).toMatchObject({ n: 1, min: 7, max: 7, mean: 7, p95: 7, sd: null });
