@@ -1,5 +1,5 @@
 import { findChromium } from './findChromium.mjs';
-import { hasProgram, installPackages, installSystemPackages, run } from './setUp.mjs';
+import { hasProgram, installPackages, installSystemPackages, run, runTogether } from './setUp.mjs';
 
 const isInstalled = {
   chromium: findChromium() !== undefined,
@@ -9,14 +9,8 @@ const isInstalled = {
 installSystemPackages(Object.keys(isInstalled).filter((name) => !isInstalled[name]));
 installPackages();
 
-const CHECKS = [
-  'build:map-page',
-  'format:check',
-  'typecheck',
-  'lint',
-  'test:unit',
-  'build:phones',
-  'build:web',
-  'test:browser',
-];
-for (const check of CHECKS) run(`npm run -s ${check}`);
+const inTurn = (...scripts) => scripts.map((script) => `npm run -s ${script}`).join(' && ');
+
+// The tests have timeouts, so they get the machine to themselves.
+await runTogether(inTurn('format:check', 'typecheck', 'lint'), inTurn('build:phones', 'build:web'));
+run(inTurn('test:unit', 'test:browser'));

@@ -1,5 +1,6 @@
 // Uses only Node's own modules, since it runs before anything is installed.
-import { spawnSync } from 'node:child_process';
+import { spawn, spawnSync } from 'node:child_process';
+import { once } from 'node:events';
 import { existsSync, statSync } from 'node:fs';
 
 /** Runs a command line, and ends this process if it fails. */
@@ -7,6 +8,15 @@ export function run(commandLine) {
   console.log(`\n> ${commandLine}`);
   const { status } = spawnSync(commandLine, { shell: true, stdio: 'inherit' });
   if (status !== 0) process.exit(status ?? 1);
+}
+
+/** Runs command lines side by side, and ends this process if any has failed. */
+export async function runTogether(...commandLines) {
+  const endings = commandLines.map((commandLine) => {
+    console.log(`\n> ${commandLine}`);
+    return once(spawn(commandLine, { shell: true, stdio: 'inherit' }), 'close');
+  });
+  if ((await Promise.all(endings)).some(([status]) => status !== 0)) process.exit(1);
 }
 
 export function installPackages() {
