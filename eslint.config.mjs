@@ -49,6 +49,11 @@ const TEXT_PROPS = [
   'accessibilityHint',
 ];
 
+const BARE_SPACE = {
+  selector: 'JSXExpressionContainer > Literal[value=" "]',
+  message: 'A browser shows text that is outside a Text, but on a phone it is an error.',
+};
+
 export default defineConfig(
   {
     ignores: [
@@ -106,6 +111,7 @@ export default defineConfig(
     rules: {
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
+      'no-restricted-syntax': ['error', BARE_SPACE],
       'i18next/no-literal-string': [
         'error',
         {
@@ -124,6 +130,7 @@ export default defineConfig(
     rules: {
       'no-restricted-syntax': [
         'error',
+        BARE_SPACE,
         {
           selector: 'Literal[value=/^(#[0-9a-f]{3,8}$|rgba?\\()/i]',
           message: 'Use a theme token.',

@@ -33,7 +33,6 @@ export function Themed({ children }: PropsWithChildren): ReactNode {
 
   return (
     <PaletteContext value={palette}>
-      {' '}
       <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
         <StatusBar style={palette.isDark ? 'light' : 'dark'} />
         <Directed

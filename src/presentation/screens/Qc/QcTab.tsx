@@ -81,7 +81,6 @@ const Verdicts = memo(function Verdicts({
       )}
       <ErrorNotice error={overall.error} />
       <Later>
-        {' '}
         <ReshootCard reshoots={review.reshoots} onOpen={setOpened} />
         <Segments
           asTabs
